@@ -6,13 +6,13 @@ import { CameraTrouble, inTrouble } from "@/components/camera/camera-trouble";
 import { ControlDeck } from "@/components/camera/control-deck";
 import { FramingLayer } from "@/components/camera/framing-layer";
 import { GridOverlay } from "@/components/camera/grid-overlay";
-import { TopPlate } from "@/components/camera/top-plate";
+import { TopPlate } from "@/components/camera/top-bar";
 import { Viewfinder, type ViewfinderHandle } from "@/components/camera/viewfinder";
 import { cn } from "@/components/ui/cn";
 import { Screen } from "@/components/ui/screen";
-import { useCameraState } from "@/hooks/use-camera";
-import { useGrid } from "@/hooks/use-grid";
-import { useMeasuredSize } from "@/hooks/use-measured-size";
+import { useCameraState } from "@/hooks/camera/use-camera";
+import { useGrid } from "@/hooks/camera/use-grid";
+import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
 
 /** Screens taller than this have room for the controls below a full-width viewfinder. */
 const TALL_ASPECT = 19 / 9;

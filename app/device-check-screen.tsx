@@ -8,8 +8,8 @@ import { Icon } from "@/components/ui/icon";
 import { Note } from "@/components/ui/note";
 import { Screen } from "@/components/ui/screen";
 import { Text } from "@/components/ui/text";
-import { useDeviceCheck } from "@/hooks/use-device-check";
-import type { CheckResult } from "@/lib/device-check/run-checks";
+import { useDeviceCheck } from "@/hooks/settings/use-device-check";
+import type { CheckResult } from "@/lib/diagnostics/run-checks";
 import type { Display } from "@/lib/viewfinder/types";
 
 import type { ScreenProps } from "./routes";

@@ -3,8 +3,8 @@ import { PhotoPlaceholder } from "@/components/roll/photo-placeholder";
 import { Button } from "@/components/ui/button";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
-import { useEntryDraft } from "@/hooks/use-entry-draft";
-import { usePhotoWithEntry } from "@/hooks/use-photo-with-entry";
+import { useEntryDraft } from "@/hooks/diary/use-entry-draft";
+import { usePhotoWithEntry } from "@/hooks/library/use-photo-with-entry";
 
 import type { ScreenProps } from "./routes";
 

@@ -6,7 +6,7 @@ import { PagedList } from "@/components/roll/paged-list";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
-import { useDiary } from "@/hooks/library-queries";
+import { useDiary } from "@/hooks/library/library-queries";
 
 export function DiaryScreen() {
   const navigation = useNavigation();

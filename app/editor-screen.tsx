@@ -2,10 +2,10 @@ import { PhotoEditor } from "@/components/editor/photo-editor";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Screen } from "@/components/ui/screen";
 import { Spinner } from "@/components/ui/spinner";
-import { usePhoto } from "@/hooks/library-queries";
-import { useProof } from "@/hooks/use-proof";
-import { messageFor } from "@/lib/user-error";
-import { LIVE_LONG_EDGE } from "@/lib/viewfinder/stage";
+import { useProof } from "@/hooks/film/use-preview-scene";
+import { usePhoto } from "@/hooks/library/library-queries";
+import { messageFor } from "@/lib/common/user-error";
+import { LIVE_LONG_EDGE } from "@/lib/viewfinder/live-renderer";
 
 import type { ScreenProps } from "./routes";
 

@@ -4,7 +4,7 @@ import { createNativeStackNavigator } from "@react-navigation/native-stack";
 
 import { ErrorBoundary } from "@/components/shell/error-boundary";
 import { TabBar } from "@/components/shell/tab-bar";
-import { useAccessibility } from "@/hooks/use-accessibility";
+import { useAccessibility } from "@/hooks/ui/use-accessibility";
 import { palette } from "@/theme.config";
 
 import { CameraScreen } from "./camera-screen";

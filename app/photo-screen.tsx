@@ -7,8 +7,8 @@ import { PhotoPlaceholder } from "@/components/roll/photo-placeholder";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
 import { Spinner } from "@/components/ui/spinner";
-import { useDelete } from "@/hooks/use-delete";
-import { usePhotoWithEntry } from "@/hooks/use-photo-with-entry";
+import { usePhotoWithEntry } from "@/hooks/library/use-photo-with-entry";
+import { useDelete } from "@/hooks/roll/use-delete";
 
 import type { ScreenProps } from "./routes";
 

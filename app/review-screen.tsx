@@ -2,16 +2,16 @@ import { useIsFocused } from "@react-navigation/native";
 import { useEffect } from "react";
 import { ScrollView, View } from "react-native";
 
-import { Canister } from "@/components/camera/canister";
 import { SeenPrint } from "@/components/camera/seen-print";
+import { Canister } from "@/components/film/canister";
 import { PhotoImage } from "@/components/roll/photo-image";
 import { Button } from "@/components/ui/button";
 import { Note } from "@/components/ui/note";
 import { Screen } from "@/components/ui/screen";
 import { Text } from "@/components/ui/text";
 import { stockLabel } from "@/constants/stocks";
-import { usePhoto } from "@/hooks/library-queries";
-import { useRawNotice, useShotStore } from "@/hooks/shot-store";
+import { useRawNotice, useShotStore } from "@/hooks/camera/shot-store";
+import { usePhoto } from "@/hooks/library/library-queries";
 
 import type { ScreenProps } from "./routes";
 

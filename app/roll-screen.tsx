@@ -7,9 +7,9 @@ import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
-import { useRoll } from "@/hooks/library-queries";
-import { useRollSelection } from "@/hooks/use-roll-selection";
-import type { RollItem } from "@/lib/roll/types";
+import { useRoll } from "@/hooks/library/library-queries";
+import { useRollSelection } from "@/hooks/roll/use-roll-selection";
+import type { RollItem } from "@/lib/library/types";
 
 export function RollScreen() {
   const navigation = useNavigation();

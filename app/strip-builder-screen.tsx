@@ -6,7 +6,7 @@ import { StripForm } from "@/components/strip/strip-form";
 import { cn } from "@/components/ui/cn";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
-import { useStripBuilder } from "@/hooks/use-strip-builder";
+import { useStripBuilder } from "@/hooks/strip/use-strip-builder";
 
 import type { ScreenProps } from "./routes";
 

@@ -8,9 +8,9 @@ import { EmptyState } from "@/components/ui/empty-state";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
 import { Spinner } from "@/components/ui/spinner";
-import { useLibrary } from "@/hooks/library-context";
-import { useStrip } from "@/hooks/library-queries";
-import { useDelete } from "@/hooks/use-delete";
+import { useLibrary } from "@/hooks/library/library-context";
+import { useStrip } from "@/hooks/library/library-queries";
+import { useDelete } from "@/hooks/roll/use-delete";
 
 import type { ScreenProps } from "./routes";
 

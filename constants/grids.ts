@@ -1,4 +1,5 @@
-import type { GridMode } from "@/lib/roll/types";
+export const GRID_MODES = ["off", "thirds", "square", "golden"] as const;
+export type GridMode = (typeof GRID_MODES)[number];
 
 const divide = (parts: number) =>
   Array.from({ length: parts - 1 }, (_, line) => (line + 1) / parts);

@@ -1,4 +1,12 @@
-import type { Scale } from "@/lib/scale";
+/** A range of values that a control can take. */
+export interface Scale {
+  min: number;
+  max: number;
+  step: number;
+  /** How far one screen-reader swipe or arrow key moves. */
+  stride: number;
+  format(value: number): string;
+}
 
 export const signed = (value: number, digits: number) =>
   `${value > 0 ? "+" : value < 0 ? "−" : ""}${Math.abs(value).toFixed(digits)}`;

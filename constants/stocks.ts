@@ -1,4 +1,12 @@
-import type { Look, StockId } from "@/lib/film/types";
+export const STOCK_IDS = [
+  "daylight-200",
+  "portrait-400",
+  "tungsten-500",
+  "slide-100",
+  "mono-400",
+  "mono-3200",
+] as const;
+export type StockId = (typeof STOCK_IDS)[number];
 
 export interface FilmStock {
   id: StockId;
@@ -103,27 +111,4 @@ export const DEFAULT_STOCK_ID: StockId = "daylight-200";
 
 export function stockLabel(id: StockId): string {
   return `${STOCKS[id].name} ${STOCKS[id].speed}`;
-}
-
-export function printsMono(look: Look): boolean {
-  "worklet";
-  return look.mono || STOCKS[look.stockId].mono;
-}
-
-/** The look that a stock gives straight out of the camera. */
-export function defaultLook(stockId: StockId, leakSeed: number): Look {
-  "worklet";
-  const stock = STOCKS[stockId];
-  return {
-    stockId,
-    paper: "glossy",
-    mono: false,
-    exposureEv: 0,
-    halation: stock.defaultHalation,
-    haze: 0,
-    lightLeaks: 0,
-    grain: stock.defaultGrain,
-    vignette: 0,
-    leakSeed,
-  };
 }

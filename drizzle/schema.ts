@@ -1,10 +1,12 @@
 import { sql } from "drizzle-orm";
 import { index, integer, primaryKey, real, sqliteTable, text } from "drizzle-orm/sqlite-core";
 
-import type { Look, Paper, StockId } from "@/lib/film/types";
-import type { Size } from "@/lib/geometry";
-import type { GridMode } from "@/lib/roll/types";
-import type { Lighting } from "@/lib/white-balance";
+import type { GridMode } from "@/constants/grids";
+import type { Paper } from "@/constants/print";
+import type { StockId } from "@/constants/stocks";
+import type { Size } from "@/lib/model/geometry";
+import type { Look } from "@/lib/model/look";
+import type { Lighting } from "@/lib/model/white-balance";
 
 /** The viewfinder's picture at the shutter, stored upright beside the original. */
 export interface StoredFrame extends Size {

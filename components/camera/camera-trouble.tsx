@@ -1,8 +1,8 @@
 import { EmptyState } from "@/components/ui/empty-state";
-import { useCameraState } from "@/hooks/use-camera";
-import { openCameraSettings } from "@/lib/system/camera-settings";
-import { inform } from "@/hooks/dialog-store";
+import { useCameraState } from "@/hooks/camera/use-camera";
+import { inform } from "@/hooks/ui/dialog-store";
 import type { CameraState } from "@/lib/camera/types";
+import { openCameraSettings } from "@/lib/system/camera-settings";
 
 export const inTrouble = ({ status }: CameraState) =>
   status === "denied" || status === "failed" || status === "interrupted";

@@ -1,15 +1,15 @@
 import { View } from "react-native";
 
+import { StockDial } from "@/components/film/stock-dial";
 import { cn } from "@/components/ui/cn";
 import { IconButton } from "@/components/ui/icon-button";
-import { useSurfaces } from "@/components/ui/use-surfaces";
-import { switchFacing, useCameraStore } from "@/hooks/camera-store";
-import { useCameraState } from "@/hooks/use-camera";
-import { useLoadedStock } from "@/hooks/use-loaded-stock";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { switchFacing, useCameraStore } from "@/hooks/camera/camera-store";
+import { useCameraState } from "@/hooks/camera/use-camera";
+import { useLoadedStock } from "@/hooks/camera/use-loaded-stock";
 
 import { RollButton } from "./roll-button";
 import { ShutterButton } from "./shutter-button";
-import { StockDial } from "./stock-dial";
 import { StripButton } from "./strip-button";
 
 interface Props {

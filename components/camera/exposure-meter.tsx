@@ -2,9 +2,9 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Tag } from "@/components/ui/tag";
-import { useSurfaces } from "@/components/ui/use-surfaces";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
 import { CAMERA_EXPOSURE } from "@/constants/scales";
-import { useCameraStore } from "@/hooks/camera-store";
+import { useCameraStore } from "@/hooks/camera/camera-store";
 
 /** Thirds of a stop, from +3 at the top to −3. */
 const THIRDS = Array.from({ length: 19 }, (_, row) => 9 - row);

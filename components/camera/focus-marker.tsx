@@ -2,7 +2,7 @@ import { useEffect, useState } from "react";
 import { View } from "react-native";
 
 import { Icon } from "@/components/ui/icon";
-import type { Point } from "@/lib/geometry";
+import type { Point } from "@/lib/model/geometry";
 
 const SHOWN_MS = 2500;
 

@@ -2,10 +2,10 @@ import { useState } from "react";
 import { View } from "react-native";
 import { GestureDetector } from "react-native-gesture-handler";
 
-import { useCamera, useCameraState } from "@/hooks/use-camera";
-import { useCameraGestures } from "@/hooks/use-camera-gestures";
-import { useMeasuredSize } from "@/hooks/use-measured-size";
-import type { Point } from "@/lib/geometry";
+import { useCamera, useCameraState } from "@/hooks/camera/use-camera";
+import { useCameraGestures } from "@/hooks/camera/use-camera-gestures";
+import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
+import type { Point } from "@/lib/model/geometry";
 
 import { ExposureMeter } from "./exposure-meter";
 import { FocusMarker } from "./focus-marker";

@@ -1,9 +1,8 @@
 import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
-import { GRIDS } from "@/constants/grids";
-import { useAccessibility } from "@/hooks/use-accessibility";
-import type { GridMode } from "@/lib/roll/types";
+import { type GridMode, GRIDS } from "@/constants/grids";
+import { useAccessibility } from "@/hooks/ui/use-accessibility";
 
 export function GridOverlay({ mode }: { mode: GridMode }) {
   const line = useAccessibility((state) => (state.increaseContrast ? "bg-white" : "bg-white/40"));

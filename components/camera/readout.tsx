@@ -1,8 +1,8 @@
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
 import { Touch, type TouchProps } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-surfaces";
-import { useLargeText } from "@/hooks/use-accessibility";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 interface Props extends Omit<TouchProps, "children"> {
   /** The engraving above the value. */

@@ -2,7 +2,7 @@ import { useCallback } from "react";
 
 import { LiveCanvas } from "@/components/film/live-canvas";
 import type { QuarterTurns } from "@/lib/camera/types";
-import { onStage } from "@/lib/viewfinder/stage";
+import { onStage } from "@/lib/viewfinder/live-renderer";
 import type { Display } from "@/lib/viewfinder/types";
 
 /** Fills its parent with what the viewfinder was showing at the latest shot. */

@@ -2,7 +2,7 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-surfaces";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
 
 export function StripButton({ onPress }: { onPress(): void }) {
   const { outline } = useSurfaces();

@@ -3,8 +3,8 @@ import { View } from "react-native";
 
 import { LiveCanvas } from "@/components/film/live-canvas";
 import { Tag } from "@/components/ui/tag";
-import { useCamera } from "@/hooks/use-camera";
-import { useViewfinder, type ViewfinderHandle } from "@/hooks/use-viewfinder";
+import { useCamera } from "@/hooks/camera/use-camera";
+import { useViewfinder, type ViewfinderHandle } from "@/hooks/camera/use-viewfinder";
 import type { Display } from "@/lib/viewfinder/types";
 
 export type { ViewfinderHandle };

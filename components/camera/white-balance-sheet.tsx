@@ -3,12 +3,11 @@ import { View } from "react-native";
 import { Chips } from "@/components/ui/chips";
 import { Sheet } from "@/components/ui/sheet";
 import { Slider } from "@/components/ui/slider";
-import { KELVIN, TINT } from "@/constants/scales";
-import { presetName, WHITE_BALANCE_PRESETS } from "@/constants/white-balance-presets";
-import { useCameraStore } from "@/hooks/camera-store";
-import { useLargeText } from "@/hooks/use-accessibility";
-import type { Scale } from "@/lib/scale";
-import { DAYLIGHT, type WhiteBalance } from "@/lib/white-balance";
+import { KELVIN, type Scale, TINT } from "@/constants/scales";
+import { WHITE_BALANCE_PRESETS } from "@/constants/white-balance-presets";
+import { useCameraStore } from "@/hooks/camera/camera-store";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import { DAYLIGHT, presetName, type WhiteBalance } from "@/lib/model/white-balance";
 
 const OPTIONS = WHITE_BALANCE_PRESETS.map(({ name, balance }) => ({
   value: name,

@@ -5,12 +5,12 @@ import { PhotoImage } from "@/components/roll/photo-image";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-surfaces";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
 import { promptText } from "@/constants/prompts";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { formatDay } from "@/lib/dates";
-import { firstLine } from "@/lib/diary/first-line";
-import type { DiaryEntry } from "@/lib/roll/types";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import { firstLine } from "@/lib/library/diary/first-line";
+import type { DiaryEntry } from "@/lib/library/types";
+import { formatDay } from "@/lib/system/dates";
 
 interface Props {
   entry: DiaryEntry;

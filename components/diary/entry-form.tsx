@@ -8,10 +8,10 @@ import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
 import { TextField } from "@/components/ui/text-field";
 import { stockLabel } from "@/constants/stocks";
-import { useLargeText } from "@/hooks/use-accessibility";
-import type { EntryDraft } from "@/hooks/use-entry-draft";
-import { MAX_ENTRY_LENGTH } from "@/lib/roll/entry-limit";
-import type { Photo } from "@/lib/roll/types";
+import type { EntryDraft } from "@/hooks/diary/use-entry-draft";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import { MAX_ENTRY_LENGTH } from "@/lib/library/diary/entry-limit";
+import type { Photo } from "@/lib/library/types";
 
 /**
  * Must be a direct child of the screen, since KeyboardAvoidingView takes its place in its parent

@@ -6,8 +6,9 @@ import { LivePrint } from "@/components/film/live-print";
 import { cn } from "@/components/ui/cn";
 import { IconButton } from "@/components/ui/icon-button";
 import { Tag } from "@/components/ui/tag";
-import { useSurfaces } from "@/components/ui/use-surfaces";
-import type { Look, Proof } from "@/lib/film/types";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
+import type { Proof } from "@/lib/develop/types";
+import type { Look } from "@/lib/model/look";
 
 interface Props {
   proof: Proof;

@@ -1,14 +1,15 @@
 import { View } from "react-native";
 
-import { StockDial } from "@/components/camera/stock-dial";
+import { StockDial } from "@/components/film/stock-dial";
 import { Chips } from "@/components/ui/chips";
 import { Slider } from "@/components/ui/slider";
 import { Text } from "@/components/ui/text";
 import { Toggle } from "@/components/ui/toggle";
+import { type Effect, EFFECTS, type Paper } from "@/constants/print";
 import { EFFECT_STRENGTH, PRINT_EXPOSURE } from "@/constants/scales";
 import { STOCKS } from "@/constants/stocks";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { type Effect, EFFECTS, type Look, type Paper } from "@/lib/film/types";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import type { Look } from "@/lib/model/look";
 
 export interface PanelProps {
   look: Look;

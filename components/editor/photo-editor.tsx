@@ -3,11 +3,11 @@ import { Header } from "@/components/ui/header";
 import { IconButton } from "@/components/ui/icon-button";
 import { Note } from "@/components/ui/note";
 import { Spinner } from "@/components/ui/spinner";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { useEditor } from "@/hooks/use-editor";
-import type { Proof } from "@/lib/film/types";
-import type { Photo } from "@/lib/roll/types";
-import { messageFor } from "@/lib/user-error";
+import { useEditor } from "@/hooks/editor/use-editor";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import { messageFor } from "@/lib/common/user-error";
+import type { Proof } from "@/lib/develop/types";
+import type { Photo } from "@/lib/library/types";
 
 import { ComparePreview } from "./compare-preview";
 import { EditorControls } from "./editor-controls";

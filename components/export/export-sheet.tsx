@@ -6,8 +6,8 @@ import { Chips } from "@/components/ui/chips";
 import { Note } from "@/components/ui/note";
 import { Sheet } from "@/components/ui/sheet";
 import { Text } from "@/components/ui/text";
-import { useExport } from "@/hooks/use-export";
-import type { ExportFile } from "@/lib/roll/types";
+import { useExport } from "@/hooks/export/use-export";
+import type { ExportFile } from "@/lib/library/types";
 import { DESTINATIONS } from "@/lib/share/destinations";
 
 const ICONS = {

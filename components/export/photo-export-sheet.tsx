@@ -1,5 +1,5 @@
-import { useLibrary } from "@/hooks/library-context";
-import type { Photo } from "@/lib/roll/types";
+import { useLibrary } from "@/hooks/library/library-context";
+import type { Photo } from "@/lib/library/types";
 
 import { ExportSheet } from "./export-sheet";
 

@@ -2,7 +2,7 @@ import { SkiaPictureView } from "@shopify/react-native-skia";
 import { useRef } from "react";
 import { type LayoutChangeEvent, StyleSheet, View } from "react-native";
 
-import { createDisplay } from "@/lib/viewfinder/stage";
+import { createDisplay } from "@/lib/viewfinder/live-renderer";
 import type { LiveCanvasProps } from "@/lib/viewfinder/types";
 
 /** Fills its parent with pictures drawn on the stage, with no React render for any of them. */

@@ -1,6 +1,6 @@
 import { useLayoutEffect, useRef } from "react";
 
-import { createDisplay } from "@/lib/viewfinder/stage.web";
+import { createDisplay } from "@/lib/viewfinder/live-renderer.web";
 import type { LiveCanvasProps } from "@/lib/viewfinder/types";
 
 export function LiveCanvas({ onDisplay }: LiveCanvasProps) {

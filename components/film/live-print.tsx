@@ -2,8 +2,9 @@ import { useLayoutEffect, useState } from "react";
 import { View } from "react-native";
 
 import { LiveCanvas } from "@/components/film/live-canvas";
-import type { Look, Proof } from "@/lib/film/types";
-import { showProof } from "@/lib/viewfinder/show-proof";
+import type { Proof } from "@/lib/develop/types";
+import type { Look } from "@/lib/model/look";
+import { showProof } from "@/lib/viewfinder/show-preview";
 import type { Display } from "@/lib/viewfinder/types";
 
 interface Props {

@@ -4,8 +4,8 @@ import { cn } from "@/components/ui/cn";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-surfaces";
-import { useLargeText } from "@/hooks/use-accessibility";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 interface Action {
   label: string;

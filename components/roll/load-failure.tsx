@@ -1,5 +1,5 @@
 import { EmptyState } from "@/components/ui/empty-state";
-import { messageFor } from "@/lib/user-error";
+import { messageFor } from "@/lib/common/user-error";
 
 interface Props {
   /** As in "Could not open the Roll". */

@@ -1,15 +1,15 @@
 import { ScrollView, View } from "react-native";
 
-import { Canister } from "@/components/camera/canister";
+import { Canister } from "@/components/film/canister";
 import { cn } from "@/components/ui/cn";
 import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-surfaces";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
 import { promptText } from "@/constants/prompts";
 import { stockLabel } from "@/constants/stocks";
-import { useMeasuredSize } from "@/hooks/use-measured-size";
-import { formatMoment } from "@/lib/dates";
-import type { DiaryEntry, Photo } from "@/lib/roll/types";
+import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
+import type { DiaryEntry, Photo } from "@/lib/library/types";
+import { formatMoment } from "@/lib/system/dates";
 
 import { PhotoImage } from "./photo-image";
 

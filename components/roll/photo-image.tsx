@@ -1,4 +1,4 @@
-import { useRender } from "@/hooks/library-queries";
+import { useRender } from "@/hooks/library/library-queries";
 
 import { type PictureProps, StoredPicture } from "./stored-picture";
 

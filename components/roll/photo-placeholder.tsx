@@ -1,6 +1,6 @@
 import { EmptyState } from "@/components/ui/empty-state";
 import { Spinner } from "@/components/ui/spinner";
-import type { usePhotoWithEntry } from "@/hooks/use-photo-with-entry";
+import type { usePhotoWithEntry } from "@/hooks/library/use-photo-with-entry";
 
 import { LoadFailure } from "./load-failure";
 

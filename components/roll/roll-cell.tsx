@@ -5,12 +5,12 @@ import { cn } from "@/components/ui/cn";
 import { Icon } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-surfaces";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
 import { stockLabel, STOCKS } from "@/constants/stocks";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { formatMoment } from "@/lib/dates";
-import type { Size } from "@/lib/geometry";
-import type { RollItem } from "@/lib/roll/types";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import type { RollItem } from "@/lib/library/types";
+import type { Size } from "@/lib/model/geometry";
+import { formatMoment } from "@/lib/system/dates";
 
 import { PhotoImage } from "./photo-image";
 import { StripImage } from "./strip-image";

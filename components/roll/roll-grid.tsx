@@ -1,10 +1,10 @@
 import type { ReactElement } from "react";
 import { View } from "react-native";
 
-import { useRoll } from "@/hooks/library-queries";
-import { useAccessibility, useLargeText } from "@/hooks/use-accessibility";
-import { useMeasuredSize } from "@/hooks/use-measured-size";
-import type { RollItem } from "@/lib/roll/types";
+import { useRoll } from "@/hooks/library/library-queries";
+import { useAccessibility, useLargeText } from "@/hooks/ui/use-accessibility";
+import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
+import type { RollItem } from "@/lib/library/types";
 
 import { PagedList } from "./paged-list";
 import { RollCell } from "./roll-cell";

@@ -3,11 +3,11 @@ import { View } from "react-native";
 import { Button } from "@/components/ui/button";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-surfaces";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { useDelete } from "@/hooks/use-delete";
-import type { RollItem } from "@/lib/roll/types";
-import { stripObstacle } from "@/lib/selection/strip-obstacle";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { useDelete } from "@/hooks/roll/use-delete";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import type { RollItem } from "@/lib/library/types";
+import { stripObstacle } from "@/lib/strip/strip-obstacle";
 
 interface Props {
   selected: RollItem[];

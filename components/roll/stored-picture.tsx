@@ -8,9 +8,9 @@ import { cn } from "@/components/ui/cn";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Note } from "@/components/ui/note";
 import { Spinner } from "@/components/ui/spinner";
-import { useAfterDelay } from "@/hooks/use-after-delay";
-import type { RenderSize } from "@/lib/roll/types";
-import { messageFor } from "@/lib/user-error";
+import { useAfterDelay } from "@/hooks/ui/use-after-delay";
+import { messageFor } from "@/lib/common/user-error";
+import type { RenderSize } from "@/lib/library/types";
 
 export interface PictureProps {
   size: RenderSize;

@@ -1,4 +1,4 @@
-import { useStripImage } from "@/hooks/library-queries";
+import { useStripImage } from "@/hooks/library/library-queries";
 
 import { type PictureProps, StoredPicture } from "./stored-picture";
 

@@ -2,11 +2,10 @@ import { Chips } from "@/components/ui/chips";
 import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
 import { Toggle } from "@/components/ui/toggle";
-import { GRIDS } from "@/constants/grids";
-import { useRawPause, useSettings } from "@/hooks/library-queries";
-import { useCameraState } from "@/hooks/use-camera";
-import { useChangeSettings } from "@/hooks/use-change-settings";
-import { GRID_MODES } from "@/lib/roll/types";
+import { GRID_MODES, GRIDS } from "@/constants/grids";
+import { useCameraState } from "@/hooks/camera/use-camera";
+import { useRawPause, useSettings } from "@/hooks/library/library-queries";
+import { useChangeSettings } from "@/hooks/settings/use-change-settings";
 
 import { Section } from "./section";
 

@@ -3,7 +3,7 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-surfaces";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
 
 export function Section({ title, children }: { title: string; children: ReactNode }) {
   const { outline } = useSurfaces();

@@ -3,9 +3,9 @@ import { type ReactNode, useEffect } from "react";
 
 import { EmptyState } from "@/components/ui/empty-state";
 import { Screen } from "@/components/ui/screen";
-import { LibraryContext } from "@/hooks/library-context";
-import { useStartup } from "@/hooks/use-startup";
-import { messageFor } from "@/lib/user-error";
+import { LibraryContext } from "@/hooks/library/library-context";
+import { useStartup } from "@/hooks/shell/use-startup";
+import { messageFor } from "@/lib/common/user-error";
 
 /** Keeps the splash screen up until the fonts and the library are ready, or says why they are not. */
 export function Startup({ children }: { children: ReactNode }) {

@@ -3,8 +3,8 @@ import { View } from "react-native";
 import { PhotoImage } from "@/components/roll/photo-image";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
-import { usePhoto } from "@/hooks/library-queries";
-import type { StripDraft } from "@/hooks/use-strip-draft";
+import { usePhoto } from "@/hooks/library/library-queries";
+import type { StripDraft } from "@/hooks/strip/use-strip-draft";
 import { type Countdown, COUNTDOWN_SECONDS } from "@/lib/strip/shoot-sequence";
 
 function status(shots: number, countdown: Countdown | null): string {

@@ -1,8 +1,8 @@
 import { ScrollView, View } from "react-native";
 
 import { CameraTrouble, inTrouble } from "@/components/camera/camera-trouble";
-import { StockDial } from "@/components/camera/stock-dial";
 import { Viewfinder } from "@/components/camera/viewfinder";
+import { StockDial } from "@/components/film/stock-dial";
 import { Button } from "@/components/ui/button";
 import { cn } from "@/components/ui/cn";
 import { Header } from "@/components/ui/header";
@@ -10,12 +10,12 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Screen } from "@/components/ui/screen";
 import { Tag } from "@/components/ui/tag";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-surfaces";
-import { switchFacing, useCameraStore } from "@/hooks/camera-store";
-import { useBooth } from "@/hooks/use-booth";
-import { useCamera, useCameraState } from "@/hooks/use-camera";
-import type { StripDraft } from "@/hooks/use-strip-draft";
-import { VIEWFINDER_ASPECT } from "@/lib/viewfinder/aspect";
+import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { VIEWFINDER_ASPECT } from "@/constants/viewfinder";
+import { switchFacing, useCameraStore } from "@/hooks/camera/camera-store";
+import { useCamera, useCameraState } from "@/hooks/camera/use-camera";
+import { useBooth } from "@/hooks/strip/use-booth";
+import type { StripDraft } from "@/hooks/strip/use-strip-draft";
 
 import { BoothProgress } from "./booth-progress";
 

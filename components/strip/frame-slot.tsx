@@ -5,10 +5,10 @@ import { LivePrint } from "@/components/film/live-print";
 import { Icon } from "@/components/ui/icon";
 import { Spinner } from "@/components/ui/spinner";
 import { Touch } from "@/components/ui/touch";
-import { usePhoto } from "@/hooks/library-queries";
-import { useProof } from "@/hooks/use-proof";
-import type { StockId } from "@/lib/film/types";
-import type { Photo } from "@/lib/roll/types";
+import type { StockId } from "@/constants/stocks";
+import { useProof } from "@/hooks/film/use-preview-scene";
+import { usePhoto } from "@/hooks/library/library-queries";
+import type { Photo } from "@/lib/library/types";
 import { edgeToFill, frameLook } from "@/lib/strip/develop-strip";
 import { PREVIEW_SIDE } from "@/lib/strip/layout";
 

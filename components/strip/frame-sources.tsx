@@ -1,6 +1,6 @@
 import { Button } from "@/components/ui/button";
 import { Text } from "@/components/ui/text";
-import type { StripBuilder } from "@/hooks/use-strip-builder";
+import type { StripBuilder } from "@/hooks/strip/use-strip-builder";
 
 function prompt({ design, selected, targets }: StripBuilder): string {
   if (selected !== null) {

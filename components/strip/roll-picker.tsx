@@ -5,9 +5,9 @@ import { Button } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
-import { inform } from "@/hooks/dialog-store";
-import type { StripDraft } from "@/hooks/use-strip-draft";
-import type { RollItem } from "@/lib/roll/types";
+import type { StripDraft } from "@/hooks/strip/use-strip-draft";
+import { inform } from "@/hooks/ui/dialog-store";
+import type { RollItem } from "@/lib/library/types";
 import { togglePick } from "@/lib/strip/draft";
 
 interface Props {

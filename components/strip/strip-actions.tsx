@@ -3,7 +3,7 @@ import { View } from "react-native";
 
 import { Button } from "@/components/ui/button";
 import { cn } from "@/components/ui/cn";
-import type { StripBuilder } from "@/hooks/use-strip-builder";
+import type { StripBuilder } from "@/hooks/strip/use-strip-builder";
 
 import { StripExportSheet } from "./strip-export-sheet";
 

@@ -5,9 +5,9 @@ import { cn } from "@/components/ui/cn";
 import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
 import { stockLabel } from "@/constants/stocks";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { formatDay } from "@/lib/dates";
-import type { Strip } from "@/lib/roll/types";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import type { Strip } from "@/lib/library/types";
+import { formatDay } from "@/lib/system/dates";
 
 /** A saved strip, with its words repeated beside it for the screen reader and for large text. */
 export function StripDetails({ strip }: { strip: Strip }) {

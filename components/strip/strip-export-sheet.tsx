@@ -1,5 +1,5 @@
 import { ExportSheet } from "@/components/export/export-sheet";
-import type { ExportFile } from "@/lib/roll/types";
+import type { ExportFile } from "@/lib/library/types";
 
 interface Props {
   makeFile(): Promise<ExportFile>;

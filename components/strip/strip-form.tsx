@@ -1,9 +1,9 @@
 import { KeyboardAvoidingView, ScrollView } from "react-native";
 
 import { TextField } from "@/components/ui/text-field";
-import { useLargeText } from "@/hooks/use-accessibility";
-import { useFocusedFieldInView } from "@/hooks/use-focused-field-in-view";
-import type { StripBuilder } from "@/hooks/use-strip-builder";
+import type { StripBuilder } from "@/hooks/strip/use-strip-builder";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
+import { useFocusedFieldInView } from "@/hooks/ui/use-focused-field-in-view";
 import { CAPTION_LIMIT } from "@/lib/strip/caption-text";
 
 import { FrameSources } from "./frame-sources";

@@ -1,11 +1,11 @@
 import { View } from "react-native";
 
-import { StockDial } from "@/components/camera/stock-dial";
+import { StockDial } from "@/components/film/stock-dial";
 import { Chips } from "@/components/ui/chips";
 import { Text } from "@/components/ui/text";
 import { Toggle } from "@/components/ui/toggle";
-import { useCameraStore } from "@/hooks/camera-store";
-import type { StripDraft } from "@/hooks/use-strip-draft";
+import { useCameraStore } from "@/hooks/camera/camera-store";
+import type { StripDraft } from "@/hooks/strip/use-strip-draft";
 
 const PAPERS = [
   { value: "white", label: "White" },

@@ -4,9 +4,9 @@ import { memo } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
-import { useMeasuredSize } from "@/hooks/use-measured-size";
-import type { StripDraft } from "@/hooks/use-strip-draft";
-import type { Rect, Size } from "@/lib/geometry";
+import type { StripDraft } from "@/hooks/strip/use-strip-draft";
+import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
+import type { Rect, Size } from "@/lib/model/geometry";
 import type { Lettering } from "@/lib/strip/draw-lettering";
 import { FRAME_RADIUS, STRIP_PAPERS, stripLayout } from "@/lib/strip/layout";
 import { letteringUri, stripLettering } from "@/lib/strip/strip-lettering";

@@ -1,6 +1,7 @@
 import type { ViewProps } from "react-native";
 
-import { type Scale, snapTo } from "@/lib/scale";
+import type { Scale } from "@/constants/scales";
+import { snapTo } from "@/lib/model/scale";
 
 const KEYS: Record<string, number | undefined> = {
   ArrowRight: 1,

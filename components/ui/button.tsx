@@ -6,7 +6,7 @@ import { cn } from "./cn";
 import { Icon, type IconName } from "./icon";
 import { Text } from "./text";
 import { Touch, type TouchProps } from "./touch";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 const VARIANTS = {
   primary: { surface: "bg-amber", text: "text-on-amber", tone: "on-amber" },

@@ -1,7 +1,7 @@
 import { useEffect } from "react";
 import { Alert, type AlertButton } from "react-native";
 
-import { useDialogs } from "@/hooks/dialog-store";
+import { useDialogs } from "@/hooks/ui/dialog-store";
 
 /**
  * Shows what `confirm` and `inform` ask; mount it once. It uses the system's alert because iOS

@@ -1,13 +1,13 @@
 import { useState } from "react";
 import { ScrollView, View } from "react-native";
 
-import { useDialogs } from "@/hooks/dialog-store";
+import { useDialogs } from "@/hooks/ui/dialog-store";
 
 import { Button } from "./button";
 import { cn } from "./cn";
 import { Overlay } from "./overlay";
 import { Text } from "./text";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 /** `Alert` does nothing in a browser, so the dialog is drawn. */
 export function DialogHost() {

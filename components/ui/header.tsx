@@ -1,7 +1,7 @@
 import type { ReactNode } from "react";
 import { View } from "react-native";
 
-import { useLargeText } from "@/hooks/use-accessibility";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 import { cn } from "./cn";
 import { IconButton } from "./icon-button";

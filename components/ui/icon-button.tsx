@@ -1,7 +1,7 @@
 import { cn } from "./cn";
 import { Icon, type IconName, type Tone } from "./icon";
 import { Touch, type TouchProps } from "./touch";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 interface Props extends Omit<TouchProps, "children"> {
   icon: IconName;

@@ -4,7 +4,7 @@ import { AccessibilityInfo, View } from "react-native";
 import { cn } from "./cn";
 import { Icon } from "./icon";
 import { Text } from "./text";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 interface Props {
   children: string;

@@ -2,7 +2,7 @@ import type { ReactNode } from "react";
 import { Modal, Pressable } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 
-import { useAccessibility } from "@/hooks/use-accessibility";
+import { useAccessibility } from "@/hooks/ui/use-accessibility";
 
 import { cn } from "./cn";
 

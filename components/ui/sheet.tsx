@@ -6,7 +6,7 @@ import { cn } from "./cn";
 import { IconButton } from "./icon-button";
 import { Overlay } from "./overlay";
 import { Text } from "./text";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 interface Props {
   title: string;

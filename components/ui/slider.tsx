@@ -6,13 +6,14 @@ import {
   useTapGesture,
 } from "react-native-gesture-handler";
 
-import { useMeasuredSize } from "@/hooks/use-measured-size";
-import { type Scale, snapTo } from "@/lib/scale";
+import type { Scale } from "@/constants/scales";
+import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
+import { snapTo } from "@/lib/model/scale";
 
 import { adjustable } from "./adjustable";
 import { cn } from "./cn";
 import { Text } from "./text";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 const THUMB = 24;
 

@@ -1,12 +1,12 @@
 import { Platform, View, type ViewProps } from "react-native";
 
-import { useLargeText } from "@/hooks/use-accessibility";
+import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 import { cn } from "./cn";
 import { Icon } from "./icon";
 import { Text } from "./text";
 import { Touch } from "./touch";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 export function TabList(props: Pick<ViewProps, "children" | "style">) {
   const { line } = useSurfaces();

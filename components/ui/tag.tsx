@@ -2,7 +2,7 @@ import { View } from "react-native";
 
 import { cn } from "./cn";
 import { Text } from "./text";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 /** A word or a figure laid over a picture. */
 export function Tag({ children, className }: { children: string; className?: string }) {

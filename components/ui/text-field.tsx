@@ -4,7 +4,7 @@ import { TextInput } from "react-native";
 import { palette } from "@/theme.config";
 
 import { cn } from "./cn";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 interface Props extends ComponentProps<typeof TextInput> {
   label: string;

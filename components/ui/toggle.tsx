@@ -5,7 +5,7 @@ import { detentHaptic } from "@/lib/system/haptics";
 import { cn } from "./cn";
 import { Text } from "./text";
 import { Touch } from "./touch";
-import { useSurfaces } from "./use-surfaces";
+import { useSurfaces } from "./use-panel-styles";
 
 interface Props {
   label: string;

@@ -1,6 +1,6 @@
 import { Pressable, type PressableProps } from "react-native";
 
-import { useAccessibility } from "@/hooks/use-accessibility";
+import { useAccessibility } from "@/hooks/ui/use-accessibility";
 
 import { cn } from "./cn";
 

@@ -1,8 +1,9 @@
 import type { StoreApi } from "zustand/vanilla";
 
-import type { DisplayImage, Jpeg } from "@/lib/film/types";
-import type { Point } from "@/lib/geometry";
-import type { Lighting, WhiteBalance } from "@/lib/white-balance";
+import type { DisplayImage } from "@/lib/develop/types";
+import type { Jpeg } from "@/lib/gpu/types";
+import type { Point } from "@/lib/model/geometry";
+import type { Lighting, WhiteBalance } from "@/lib/model/white-balance";
 
 export type Facing = "back" | "front";
 

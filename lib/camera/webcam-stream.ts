@@ -1,5 +1,5 @@
+import { VIEWFINDER_ASPECT } from "@/constants/viewfinder";
 import type { CameraState, Facing } from "@/lib/camera/types";
-import { VIEWFINDER_ASPECT } from "@/lib/viewfinder/aspect";
 
 /**
  * Without a graphics card, uploading a frame of 1080 lines costs most of what the look does.

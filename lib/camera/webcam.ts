@@ -8,9 +8,9 @@ import {
   listWebcams,
   openWebcam,
 } from "@/lib/camera/webcam-stream";
-import type { SkiaApi } from "@/lib/film/types";
-import { UserError } from "@/lib/user-error";
-import { DAYLIGHT } from "@/lib/white-balance";
+import { UserError } from "@/lib/common/user-error";
+import type { SkiaApi } from "@/lib/gpu/types";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 
 const MAX_ZOOM = 3;
 /** Browsers do not say when another app lets go of the camera. */

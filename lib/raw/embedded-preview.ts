@@ -1,4 +1,4 @@
-import type { Orientation } from "@/lib/geometry";
+import type { Orientation } from "@/lib/model/geometry";
 
 import { readDirectories, type Directory } from "./container/read-directories";
 import { readOrientation } from "./container/read-geometry";

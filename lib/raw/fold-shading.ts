@@ -1,4 +1,4 @@
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 import type { GainMap, RadialVignette } from "./container/read-opcodes";
 import { damaged } from "./refusals";

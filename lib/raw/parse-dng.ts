@@ -1,5 +1,5 @@
-import { intersect } from "@/lib/geometry";
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
+import { intersect } from "@/lib/model/geometry";
 
 import { readColour } from "./container/read-colour";
 import { hasTiffHeader, readDirectories, type Directory } from "./container/read-directories";

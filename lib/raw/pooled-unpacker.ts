@@ -1,4 +1,4 @@
-import type { Rect } from "@/lib/geometry";
+import type { Rect } from "@/lib/model/geometry";
 
 import type { Band } from "./container/read-layout";
 import { decodeBand, STEPS, type BandJob } from "./decode/decode-band";

@@ -1,9 +1,8 @@
-import type { WhiteBalance } from "@/lib/white-balance";
+import { diagonal, divide, invert, type Matrix3, multiply } from "@/lib/model/matrix";
+import type { WhiteBalance } from "@/lib/model/white-balance";
 
 import { cameraColour } from "./colour/camera-colour";
-import { diagonal, divide, invert, multiply } from "./colour/matrix";
 import { TYPICAL_SENSOR } from "./colour/typical-sensor";
-import type { Matrix3 } from "./types";
 
 /**
  * Turns linear sRGB that is balanced for the light `from` into the same scene balanced for `to`.

@@ -1,4 +1,4 @@
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 /** `fault` and `feature` complete the sentence, in words that a photographer can follow. */
 export const damaged = (fault: string) => new UserError(`This RAW file is damaged: ${fault}.`);

@@ -1,9 +1,6 @@
-import type { Orientation, Rect, Size } from "@/lib/geometry";
-import type { WhiteBalance } from "@/lib/white-balance";
-
-export type Vector3 = readonly [number, number, number];
-/** Row-major. */
-export type Matrix3 = readonly [...Vector3, ...Vector3, ...Vector3];
+import type { Orientation, Rect, Size } from "@/lib/model/geometry";
+import type { Matrix3, Vector3 } from "@/lib/model/matrix";
+import type { WhiteBalance } from "@/lib/model/white-balance";
 
 /** Stored samples of a rectangle, row by row with channels interleaved, before linearisation. */
 export interface Samples extends Rect {

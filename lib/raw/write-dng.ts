@@ -1,8 +1,8 @@
-import type { Orientation, Size } from "@/lib/geometry";
-import type { WhiteBalance } from "@/lib/white-balance";
+import type { Orientation, Size } from "@/lib/model/geometry";
+import { diagonal, invert, multiply } from "@/lib/model/matrix";
+import type { WhiteBalance } from "@/lib/model/white-balance";
 
 import { cameraColour } from "./colour/camera-colour";
-import { diagonal, invert, multiply } from "./colour/matrix";
 import { TYPICAL_SENSOR } from "./colour/typical-sensor";
 import { COMPRESSION, PHOTOMETRIC, TAG, TYPE_BYTES, type TagName } from "./container/tags";
 

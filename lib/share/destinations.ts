@@ -2,7 +2,7 @@ import { Asset, requestPermissionsAsync } from "expo-media-library";
 import { shareAsync } from "expo-sharing";
 import { Platform } from "react-native";
 
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 import type { Destination } from "./types";
 

@@ -1,4 +1,4 @@
-import type { ExportFile } from "@/lib/roll/types";
+import type { ExportFile } from "@/lib/library/types";
 
 import type { Destination } from "./types";
 

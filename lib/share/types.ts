@@ -1,4 +1,4 @@
-import type { ExportFile } from "@/lib/roll/types";
+import type { ExportFile } from "@/lib/library/types";
 
 /** Somewhere outside the app that a picture can be sent. */
 export interface Destination {

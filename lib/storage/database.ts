@@ -2,11 +2,11 @@ import type { BatchItem } from "drizzle-orm/batch";
 import { drizzle, type SqliteRemoteDatabase } from "drizzle-orm/sqlite-proxy";
 
 import migrations from "@/drizzle/migrations.json";
-import { bestEffort } from "@/lib/storage/best-effort";
-import { createMutex } from "@/lib/storage/mutex";
+import { bestEffort } from "@/lib/common/best-effort";
+import { createMutex } from "@/lib/common/mutex";
+import { UserError } from "@/lib/common/user-error";
 import { isStorageFull, StorageFull } from "@/lib/storage/storage-full";
 import type { Connection, Disk, SqlValue } from "@/lib/storage/types";
-import { UserError } from "@/lib/user-error";
 
 /**
  * Build queries with Drizzle and run them through `one` or, as a transaction, `batch`. Awaiting a

@@ -1,4 +1,4 @@
-import { bestEffort } from "@/lib/storage/best-effort";
+import { bestEffort } from "@/lib/common/best-effort";
 import { writing } from "@/lib/storage/storage-full";
 import type { Disk } from "@/lib/storage/types";
 

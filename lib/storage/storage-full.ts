@@ -1,5 +1,5 @@
+import { UserError } from "@/lib/common/user-error";
 import type { Disk } from "@/lib/storage/types";
-import { UserError } from "@/lib/user-error";
 
 export class StorageFull extends UserError {
   constructor(cause: unknown) {

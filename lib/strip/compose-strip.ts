@@ -1,10 +1,10 @@
 import type { MipmapMode, SkCanvas, SkImage } from "@shopify/react-native-skia";
 
-import { INTERSECT, JPEG, LINEAR } from "@/lib/film/skia-enums";
-import type { Jpeg, SkiaApi } from "@/lib/film/types";
-import { centreCrop, fitLongEdge, type Rect } from "@/lib/geometry";
-import { raster, sizeOf } from "@/lib/raster";
-import type { StripDesign } from "@/lib/roll/types";
+import { raster, sizeOf } from "@/lib/gpu/raster";
+import { INTERSECT, JPEG, LINEAR } from "@/lib/gpu/skia-enums";
+import type { Jpeg, SkiaApi } from "@/lib/gpu/types";
+import type { StripDesign } from "@/lib/library/types";
+import { centreCrop, fitLongEdge, type Rect } from "@/lib/model/geometry";
 
 import { drawLettering } from "./draw-lettering";
 import { FRAME_RADIUS, STRIP_PAPERS, stripLayout } from "./layout";

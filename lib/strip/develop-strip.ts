@@ -1,8 +1,9 @@
-import { defaultLook } from "@/constants/stocks";
-import type { Look, SkiaApi, StockId } from "@/lib/film/types";
-import type { Size } from "@/lib/geometry";
-import type { Library, StripDesign } from "@/lib/roll/types";
-import { UserError } from "@/lib/user-error";
+import type { StockId } from "@/constants/stocks";
+import { UserError } from "@/lib/common/user-error";
+import type { SkiaApi } from "@/lib/gpu/types";
+import type { Library, StripDesign } from "@/lib/library/types";
+import type { Size } from "@/lib/model/geometry";
+import { defaultLook, type Look } from "@/lib/model/look";
 
 import { composeStrip } from "./compose-strip";
 import { FRAME_SIDE } from "./layout";

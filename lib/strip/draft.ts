@@ -1,4 +1,4 @@
-import type { StripDesign } from "@/lib/roll/types";
+import type { StripDesign } from "@/lib/library/types";
 
 export const POSITIONS = [0, 1, 2, 3];
 

@@ -1,7 +1,7 @@
 import type { SkCanvas } from "@shopify/react-native-skia";
 
-import type { SkiaApi } from "@/lib/film/types";
-import type { Rect, Size } from "@/lib/geometry";
+import type { SkiaApi } from "@/lib/gpu/types";
+import type { Rect, Size } from "@/lib/model/geometry";
 
 import { breakInTwo, isRightToLeft } from "./caption-text";
 import { shapeLine } from "./shape-line";

@@ -1,5 +1,5 @@
-import type { Rect, Size } from "@/lib/geometry";
-import type { StripDesign } from "@/lib/roll/types";
+import type { StripDesign } from "@/lib/library/types";
+import type { Rect, Size } from "@/lib/model/geometry";
 
 // In pixels of the saved picture. Frames are square, which takes as little from an upright photo
 // as from a sideways one, and the whole strip stays inside any viewer's 4096-pixel texture.

@@ -1,6 +1,6 @@
 import type { TextAlign, TextDirection } from "@shopify/react-native-skia";
 
-import type { SkiaApi } from "@/lib/film/types";
+import type { SkiaApi } from "@/lib/gpu/types";
 
 import type { TextLine, TextStyle } from "./text-line";
 

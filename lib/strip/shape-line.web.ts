@@ -1,4 +1,4 @@
-import type { SkiaApi } from "@/lib/film/types";
+import type { SkiaApi } from "@/lib/gpu/types";
 
 import type { TextLine, TextStyle } from "./text-line";
 

@@ -1,8 +1,8 @@
-import { formatDay } from "@/lib/dates";
-import type { SkiaApi } from "@/lib/film/types";
-import { fitLongEdge, type Size } from "@/lib/geometry";
-import { raster } from "@/lib/raster";
-import type { StripDesign } from "@/lib/roll/types";
+import { raster } from "@/lib/gpu/raster";
+import type { SkiaApi } from "@/lib/gpu/types";
+import type { StripDesign } from "@/lib/library/types";
+import { fitLongEdge, type Size } from "@/lib/model/geometry";
+import { formatDay } from "@/lib/system/dates";
 
 import { drawLettering, type Lettering } from "./draw-lettering";
 import { PREVIEW_SIDE, STRIP_PAPERS, stripLayout } from "./layout";

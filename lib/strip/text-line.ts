@@ -1,6 +1,6 @@
 import type { SkCanvas } from "@shopify/react-native-skia";
 
-import type { Point, Size } from "@/lib/geometry";
+import type { Point, Size } from "@/lib/model/geometry";
 
 export interface TextStyle {
   face: "caption" | "date";

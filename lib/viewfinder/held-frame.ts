@@ -1,8 +1,9 @@
 import type { CameraFrame } from "@/lib/camera/types";
-import { createScratch } from "@/lib/film/look/skia-tools";
-import { CLAMP, LINEAR, NO_MIPMAP } from "@/lib/film/skia-enums";
-import type { DisplayImage, MakeSurface, SkiaApi } from "@/lib/film/types";
-import { centreCrop, cropToFrame, orientedSize, type Size, toMatrix } from "@/lib/geometry";
+import type { DisplayImage } from "@/lib/develop/types";
+import { CLAMP, LINEAR, NO_MIPMAP } from "@/lib/gpu/skia-enums";
+import { createScratch } from "@/lib/gpu/skia-tools";
+import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
+import { centreCrop, cropToFrame, orientedSize, type Size, toMatrix } from "@/lib/model/geometry";
 
 /** A camera frame as the viewfinder shows it (cropped, zoomed and mirrored) with no look or gain. */
 export interface SeenFrame extends DisplayImage {

@@ -1,12 +1,12 @@
 import type { SkCanvas } from "@shopify/react-native-skia";
 import { scheduleOnRN } from "react-native-worklets";
 
+import { VIEWFINDER_ASPECT } from "@/constants/viewfinder";
 import type { CameraControls, CameraFrame } from "@/lib/camera/types";
-import type { Look } from "@/lib/film/types";
-import { VIEWFINDER_ASPECT } from "@/lib/viewfinder/aspect";
+import type { Look } from "@/lib/model/look";
 import { createGovernor } from "@/lib/viewfinder/governor";
 import type { SeenFrame } from "@/lib/viewfinder/held-frame";
-import { currentStage, keepLastPicture, LIVE_LONG_EDGE } from "@/lib/viewfinder/stage";
+import { currentStage, keepLastPicture, LIVE_LONG_EDGE } from "@/lib/viewfinder/live-renderer";
 import type { Display } from "@/lib/viewfinder/types";
 
 // Everything in this file runs on the stage's thread.

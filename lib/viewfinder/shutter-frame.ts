@@ -1,9 +1,9 @@
 import type { ShutterFrame } from "@/lib/camera/types";
-import { JPEG } from "@/lib/film/skia-enums";
-import { sizeOf } from "@/lib/raster";
+import { sizeOf } from "@/lib/gpu/raster";
+import { JPEG } from "@/lib/gpu/skia-enums";
 import type { SeenFrame } from "@/lib/viewfinder/held-frame";
+import { onStage } from "@/lib/viewfinder/live-renderer";
 import { keepSeenFrame } from "@/lib/viewfinder/live-view";
-import { onStage } from "@/lib/viewfinder/stage";
 
 const JPEG_QUALITY = 92;
 /** Reading back and encoding occupy the threads that are opening Review, so Review goes first. */

@@ -1,7 +1,7 @@
 import type { SkCanvas } from "@shopify/react-native-skia";
 
 import type { QuarterTurns } from "@/lib/camera/types";
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 export interface Painting {
   /** In pixels. The picture is scaled to fit its view. */

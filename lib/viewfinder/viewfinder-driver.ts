@@ -1,8 +1,9 @@
-import { defaultLook } from "@/constants/stocks";
+import type { StockId } from "@/constants/stocks";
 import type { Camera, CameraControls, QuarterTurns } from "@/lib/camera/types";
-import type { StockId } from "@/lib/film/types";
-import type { Capture, Library } from "@/lib/roll/types";
+import type { Capture, Library } from "@/lib/library/types";
+import { defaultLook } from "@/lib/model/look";
 import { createCameraLease } from "@/lib/viewfinder/camera-lease";
+import { onStage } from "@/lib/viewfinder/live-renderer";
 import {
   configureLiveView,
   drawCameraFrame,
@@ -10,7 +11,6 @@ import {
   resetLiveView,
 } from "@/lib/viewfinder/live-view";
 import { shutterFrame } from "@/lib/viewfinder/shutter-frame";
-import { onStage } from "@/lib/viewfinder/stage";
 import type { Display } from "@/lib/viewfinder/types";
 
 export interface TakenShot extends Capture {

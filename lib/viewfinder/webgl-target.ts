@@ -1,8 +1,8 @@
 import type { SkCanvas } from "@shopify/react-native-skia";
 import { JsiSkSurface } from "@shopify/react-native-skia/lib/module/skia/web/JsiSkSurface";
 
-import { openWebGl, type WebGl } from "@/lib/film/open-webgl";
-import type { Size } from "@/lib/geometry";
+import { openWebGl, type WebGl } from "@/lib/gpu/open-webgl";
+import type { Size } from "@/lib/model/geometry";
 
 export interface WebGlTarget extends WebGl {
   /** The bitmap stays on the GPU. */

@@ -1,7 +1,7 @@
 import { accessSync, constants, renameSync, rmSync, statSync, writeFileSync } from "node:fs";
 import path from "node:path";
 
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 import { parseArguments, USAGE } from "./options";
 import { openSession } from "./session";

@@ -1,9 +1,10 @@
 import path from "node:path";
 
+import { EFFECTS, PAPERS } from "@/constants/print";
 import { EFFECT_STRENGTH, KELVIN, PRINT_EXPOSURE, TINT } from "@/constants/scales";
-import { DEFAULT_STOCK_ID, defaultLook } from "@/constants/stocks";
-import { EFFECTS, type Look, PAPERS, STOCK_IDS } from "@/lib/film/types";
-import { UserError } from "@/lib/user-error";
+import { DEFAULT_STOCK_ID, STOCK_IDS } from "@/constants/stocks";
+import { UserError } from "@/lib/common/user-error";
+import { defaultLook, type Look } from "@/lib/model/look";
 
 /** How one file is to be developed. Whatever is left out is as shot, at full size. */
 export interface Recipe {

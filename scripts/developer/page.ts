@@ -2,14 +2,15 @@
 import { JsiSkApi } from "@shopify/react-native-skia/lib/module/skia/web";
 import { LoadSkiaWeb } from "@shopify/react-native-skia/lib/module/web/LoadSkiaWeb";
 
-import { createDarkroom, type DarkroomParts } from "@/lib/film/darkroom";
-import { platformParts } from "@/lib/film/platform-parts";
-import { canvasSheet } from "@/lib/film/sheet.web";
-import { checkSize } from "@/lib/film/still/check-still";
-import type { Darkroom, Jpeg, SkiaApi } from "@/lib/film/types";
+import { UserError } from "@/lib/common/user-error";
+import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
+import { platformParts } from "@/lib/develop/platform-parts";
+import { checkSize } from "@/lib/develop/still/check-still";
+import type { Darkroom } from "@/lib/develop/types";
+import { canvasSheet } from "@/lib/gpu/image-encoder.web";
+import type { Jpeg, SkiaApi } from "@/lib/gpu/types";
+import { DAYLIGHT, type WhiteBalance } from "@/lib/model/white-balance";
 import { isDng, parseDng } from "@/lib/raw/parse-dng";
-import { UserError } from "@/lib/user-error";
-import { DAYLIGHT, type WhiteBalance } from "@/lib/white-balance";
 
 import type { Recipe } from "./options";
 import { plainPrinter } from "./plain-printer";

@@ -1,7 +1,7 @@
-import { compile } from "@/lib/film/look/skia-tools";
-import { blankPixels, imageOf } from "@/lib/film/pixels";
-import type { SkiaApi } from "@/lib/film/types";
-import type { TilePrinter } from "@/lib/film/workbench";
+import type { TilePrinter } from "@/lib/develop/tile-renderer";
+import { blankPixels, imageOf } from "@/lib/gpu/pixels";
+import { compile } from "@/lib/gpu/skia-tools";
+import type { SkiaApi } from "@/lib/gpu/types";
 
 const PLAIN_SKSL = `
 uniform shader scene;

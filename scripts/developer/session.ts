@@ -3,7 +3,7 @@ import path from "node:path";
 import { chromium, type Page } from "@playwright/test";
 import { build } from "esbuild";
 
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 import { chromiumOptions } from "@/scripts/lib/chromium";
 
 import type { Recipe } from "./options";

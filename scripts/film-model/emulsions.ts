@@ -1,5 +1,5 @@
-import type { StockId } from "@/lib/film/types";
-import type { Matrix3, Vector3 } from "@/lib/raw/types";
+import type { StockId } from "@/constants/stocks";
+import type { Matrix3, Vector3 } from "@/lib/model/matrix";
 
 /** Triples and matrix rows are for the red-, green- and blue-sensitive layers. */
 export interface Emulsion {

@@ -1,5 +1,5 @@
-import { GRAIN_LEVELS, GRAIN_TILE, GRAIN_TILE_DEVIATION } from "@/lib/film/look/grain";
-import { seededRandom } from "@/lib/film/look/seeded-random";
+import { GRAIN_LEVELS, GRAIN_TILE, GRAIN_TILE_DEVIATION } from "@/lib/film/grain";
+import { seededRandom } from "@/lib/film/seeded-random";
 
 import type { Table } from "./table";
 

@@ -1,5 +1,5 @@
-import { lightAtNode, RATIO_NODES, TONE_NODES } from "@/lib/film/look/lut-layout";
-import type { StockId } from "@/lib/film/types";
+import type { StockId } from "@/constants/stocks";
+import { lightAtNode, RATIO_NODES, TONE_NODES } from "@/lib/film/lut-layout";
 
 import { EMULSIONS } from "./emulsions";
 import { filmResponse } from "./film-response";

@@ -1,6 +1,6 @@
 import { crc32, deflateSync } from "node:zlib";
 
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 export interface Table extends Size {
   /** Three values from 0 to 1. */

@@ -1,4 +1,4 @@
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 import { LAMP, room, sky, STRING_LIGHTS, SUN, sunlight } from "./lights";
 import { rayCaster } from "./shapes";

@@ -1,12 +1,12 @@
 import { afterEach, beforeEach, expect, test, vi } from "vitest";
 
 import { createSampleCamera } from "@/lib/camera/sample/sample-camera";
-import { fromDisplay } from "@/lib/film/scene/display-curve";
-import { transform } from "@/lib/raw/colour/matrix";
+import { fromDisplay } from "@/lib/develop/scene/display-curve";
+import { transform } from "@/lib/model/matrix";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { unpackRegion } from "@/lib/raw/unpack-region";
-import { loadSkia } from "@/tests/support/skia";
 import { CONTROLS } from "@/tests/support/camera-controls";
+import { loadSkia } from "@/tests/support/skia";
 
 const skia = await loadSkia();
 /** Evenly lit spots in the back camera's picture. */

@@ -2,8 +2,8 @@ import * as fc from "fast-check";
 import { expect, test } from "vitest";
 
 import { APP_VERSION } from "@/constants/about";
-import { firstLine } from "@/lib/diary/first-line";
-import { deleteQuestion } from "@/lib/selection/delete-question";
+import { deleteQuestion } from "@/lib/library/delete-question";
+import { firstLine } from "@/lib/library/diary/first-line";
 import { version } from "@/package.json";
 
 const plain = { kind: "photo", id: "a", hasEntry: false } as const;

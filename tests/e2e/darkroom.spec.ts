@@ -2,8 +2,8 @@ import { writeFileSync } from "node:fs";
 
 import { expect, test } from "@playwright/test";
 
-import { defaultLook } from "@/constants/stocks";
-import { fromDisplay } from "@/lib/film/scene/display-curve";
+import { fromDisplay } from "@/lib/develop/scene/display-curve";
+import { defaultLook } from "@/lib/model/look";
 import { openSession } from "@/scripts/developer/session";
 import { deltaE, lab, toLinear } from "@/tests/support/colour";
 import { writeTestDng } from "@/tests/support/dng-writer";

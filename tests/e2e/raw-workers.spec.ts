@@ -1,4 +1,4 @@
-import { originalPath } from "@/lib/roll/paths";
+import { originalPath } from "@/lib/library/paths";
 
 import { JPEG } from "../raw/support";
 import { writeTestDng } from "../support/dng-writer";

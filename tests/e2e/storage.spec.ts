@@ -1,6 +1,7 @@
 import { createHash } from "node:crypto";
 
 import { button, expect, openApp, openTab, shoot, test } from "./support/app";
+import { photoCells } from "./support/roll";
 import {
   changeDatabase,
   closeApp,
@@ -12,7 +13,6 @@ import {
   storedFiles,
   storedRows,
 } from "./support/stored-data";
-import { photoCells } from "./support/roll";
 
 const checksum = (bytes) => createHash("sha256").update(bytes).digest("hex");
 

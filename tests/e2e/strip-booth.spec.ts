@@ -1,5 +1,5 @@
-import { chromiumOptions } from "@/scripts/lib/chromium";
 import { stripLayout } from "@/lib/strip/layout";
+import { chromiumOptions } from "@/scripts/lib/chromium";
 
 import { expectAccessible, setSmallPhoneWithLargeText } from "./support/accessibility";
 import { button, chooseStock, expect, openApp, test } from "./support/app";

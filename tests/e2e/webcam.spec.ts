@@ -1,4 +1,3 @@
-import { chromiumOptions } from "../../scripts/lib/chromium";
 import { button, chooseStock, expect, openApp, openTab, shoot, slider, test } from "./support/app";
 import { colourfulness, meanColour } from "./support/pixels";
 import { storedRows } from "./support/stored-data";
@@ -11,6 +10,7 @@ import {
   playFastPhone,
   viewfinder,
 } from "./support/viewfinder";
+import { chromiumOptions } from "../../scripts/lib/chromium";
 
 test.use({
   launchOptions: chromiumOptions(["--use-fake-device-for-media-stream=device-count=2"]),

@@ -1,7 +1,7 @@
 import piexif from "piexifjs";
 import { describe, expect, onTestFinished, test, vi } from "vitest";
 
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 import { launchFresh, LOOK, never, settle } from "./support/device";
 import { fakeFrame, MATCH_EV } from "./support/fakes";

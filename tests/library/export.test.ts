@@ -2,8 +2,8 @@ import * as fc from "fast-check";
 import piexif from "piexifjs";
 import { describe, expect, onTestFinished, test, vi } from "vitest";
 
-import { readTakenAt } from "@/lib/roll/exif/taken-at";
-import { withDate } from "@/lib/roll/exif/write-exif";
+import { readTakenAt } from "@/lib/library/exif/taken-at";
+import { withDate } from "@/lib/library/exif/write-exif";
 
 import { hasSamples, readSample } from "../support/samples";
 import { bytesAt, launchFresh, LOOK } from "./support/device";

@@ -1,7 +1,7 @@
 import { QueryClient, QueryObserver } from "@tanstack/react-query";
 import { expect, test, vi } from "vitest";
 
-import { keepQueriesFresh } from "@/hooks/keep-queries-fresh";
+import { keepQueriesFresh } from "@/hooks/library/keep-queries-fresh";
 
 import { settle } from "./support/device";
 

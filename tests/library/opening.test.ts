@@ -8,7 +8,7 @@ import { expect, test } from "vitest";
 import journal from "@/drizzle/meta/_journal.json";
 import migrations from "@/drizzle/migrations.json";
 import * as schema from "@/drizzle/schema";
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 import { seedRows } from "../support/seed-rows";
 import { launchFresh, LOOK } from "./support/device";

@@ -20,8 +20,8 @@ async function launch(root, platform, beforePrint = null) {
   const [AppState, darkroom] = [fakeAppState(), fakeDarkroom()];
   if (beforePrint) darkroom.beforePrint = beforePrint;
   vi.doMock("react-native", () => ({ AppState, Platform: { OS: platform } }));
-  vi.doMock("@/lib/film/app-darkroom", () => ({ appDarkroom: () => darkroom }));
-  const library = await (await import("@/lib/roll/open-library")).openLibrary();
+  vi.doMock("@/lib/develop/app-darkroom", () => ({ appDarkroom: () => darkroom }));
+  const library = await (await import("@/lib/library/open-library")).openLibrary();
 
   function leave(folder, bytes) {
     const file = path.join(folder, crypto.randomUUID());

@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 import { describe, expect, test, vi } from "vitest";
 
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 import { seedRows } from "../support/seed-rows";
 import { bytesAt, launchFresh, LOOK, settle } from "./support/device";

@@ -1,6 +1,6 @@
 import { describe, expect, test, vi } from "vitest";
 
-import { filmBalance } from "@/lib/film/look/film-balance";
+import { filmBalance } from "@/lib/film/film-balance";
 
 import { cameraRig, PLATFORMS } from "./camera-rig";
 

@@ -1,6 +1,6 @@
 import { describe, expect, test } from "vitest";
 
-import { mirrorOrientation, turnOrientation } from "@/lib/geometry";
+import { mirrorOrientation, turnOrientation } from "@/lib/model/geometry";
 
 import { cameraRig, PLATFORMS } from "./camera-rig";
 

@@ -2,9 +2,10 @@ import fs from "node:fs";
 
 import { expect, onTestFinished, vi } from "vitest";
 
+import { CONTROLS } from "@/tests/support/camera-controls";
+
 import { fakeCameraHardware } from "./fakes/camera-hardware";
 import { hostObject, loadNative } from "./harness/load-native";
-import { CONTROLS } from "@/tests/support/camera-controls";
 
 export const PLATFORMS = ["ios", "android"];
 export const FALLBACK = { ios: "heic", android: "jpeg" };

@@ -41,26 +41,28 @@ async function phoneWith({ faultyGpu = (surface) => surface, ...options } = {}) 
         },
         "@shopify/react-native-skia": { Skia },
         "expo-image-manipulator": {},
-        "@/lib/viewfinder/stage": smallStage,
+        "@/lib/viewfinder/live-renderer": smallStage,
       });
     },
   });
-  Object.assign(smallStage, app.require("@/lib/viewfinder/stage.ts"), { LIVE_LONG_EDGE: 32 });
-  const darkroom = app.require("@/lib/film/app-darkroom").appDarkroom();
+  Object.assign(smallStage, app.require("@/lib/viewfinder/live-renderer.ts"), {
+    LIVE_LONG_EDGE: 32,
+  });
+  const darkroom = app.require("@/lib/develop/app-darkroom").appDarkroom();
 
   async function run(checks) {
     const results = [];
     const camera = setInterval(phone.deliverFrame, 1);
-    await app.require("@/lib/device-check/run-checks").runChecks(checks, (r) => results.push(r));
+    await app.require("@/lib/diagnostics/run-checks").runChecks(checks, (r) => results.push(r));
     clearInterval(camera);
     return results;
   }
 
   return {
     phone,
-    gpuResults: () => run(app.require("@/lib/device-check/gpu-checks").gpuChecks(Skia, darkroom)),
+    gpuResults: () => run(app.require("@/lib/diagnostics/gpu-checks").gpuChecks(Skia, darkroom)),
     async cameraResults() {
-      const { cameraChecks, showCamera } = app.require("@/lib/device-check/camera-checks");
+      const { cameraChecks, showCamera } = app.require("@/lib/diagnostics/camera-checks");
       const { createViewfinderDriver } = app.require("@/lib/viewfinder/viewfinder-driver");
       const driver = createViewfinderDriver(
         await app.require("@/lib/camera/app-camera").appCamera(),

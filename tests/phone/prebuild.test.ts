@@ -9,8 +9,8 @@ import { afterAll, beforeAll, expect, test } from "vitest";
 import { ROOT } from "./harness/load-native";
 
 const require = createRequire(import.meta.url);
-const { AndroidConfig, XML } = require("expo/config-plugins");
 const plist = require("@expo/plist").default;
+const { AndroidConfig, XML } = require("expo/config-plugins");
 
 const project = fs.mkdtempSync(path.join(os.tmpdir(), "prebuild-"));
 const read = (file) => fs.readFileSync(path.join(project, file), "utf8");

@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 import { expect, test } from "vitest";
 
-import { multiply, transform } from "@/lib/raw/colour/matrix";
+import { multiply, transform } from "@/lib/model/matrix";
 import { balanceOf, whiteOf } from "@/lib/raw/colour/temperature";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { rebalance } from "@/lib/raw/rebalance";

@@ -1,4 +1,4 @@
-import { transform } from "@/lib/raw/colour/matrix";
+import { transform } from "@/lib/model/matrix";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { unpackRegion } from "@/lib/raw/unpack-region";
 

@@ -1,9 +1,9 @@
 // Files that bend the specification but hold a whole picture.
 import { expect, test } from "vitest";
 
-import { levelsOf } from "@/lib/film/plate/levels";
+import { levelsOf } from "@/lib/develop/raw/levels";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 import { parseDng } from "@/lib/raw/parse-dng";
-import { DAYLIGHT } from "@/lib/white-balance";
 import { PLAIN, writeTestDng } from "@/tests/support/dng-writer";
 import { encodeDng } from "@/tests/support/dng-writer/storage";
 import { LONG, RATIONAL, SHORT, SRATIONAL } from "@/tests/support/dng-writer/tiff";

@@ -1,10 +1,10 @@
 import * as fc from "fast-check";
 import { describe, expect, test } from "vitest";
 
-import { seededRandom } from "@/lib/film/look/seeded-random";
+import { UserError } from "@/lib/common/user-error";
+import { seededRandom } from "@/lib/film/seeded-random";
 import { embeddedPreview } from "@/lib/raw/embedded-preview";
 import { isDng, parseDng } from "@/lib/raw/parse-dng";
-import { UserError } from "@/lib/user-error";
 import { PLAIN, writeTestDng } from "@/tests/support/dng-writer";
 import { encodeDng } from "@/tests/support/dng-writer/storage";
 import { BYTE, DOUBLE, LONG, RATIONAL, SHORT, SRATIONAL } from "@/tests/support/dng-writer/tiff";

@@ -1,6 +1,6 @@
 import * as fc from "fast-check";
 
-import { seededRandom } from "@/lib/film/look/seeded-random";
+import { seededRandom } from "@/lib/film/seeded-random";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { unpackRegion } from "@/lib/raw/unpack-region";
 import { PLAIN, randomFeatures } from "@/tests/support/dng-writer";

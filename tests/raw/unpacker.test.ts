@@ -1,10 +1,10 @@
 import { expect, test } from "vitest";
 
+import { UserError } from "@/lib/common/user-error";
 import { decodeBand, STEPS } from "@/lib/raw/decode/decode-band";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { pooledUnpacker } from "@/lib/raw/pooled-unpacker";
 import { rebalance } from "@/lib/raw/rebalance";
-import { UserError } from "@/lib/user-error";
 import { loadNative } from "@/tests/phone/harness/load-native";
 import { PLAIN, writeTestDng } from "@/tests/support/dng-writer";
 import { encodeDng } from "@/tests/support/dng-writer/storage";
@@ -94,7 +94,8 @@ test("on a phone, every decoder runs on a worklet runtime with only its closure"
     const dng = parse(bytes);
     const unpacking = unpacker.unpackRegion(bytes, dng, { x: 0, y: 0, ...dng.stored });
     if (samples) expect(firstDifference((await unpacking).data, samples)).toBe(-1);
-    else await expect(unpacking).rejects.toThrow(phone.require("@/lib/user-error").UserError);
+    else
+      await expect(unpacking).rejects.toThrow(phone.require("@/lib/common/user-error").UserError);
   }
 });
 

@@ -1,8 +1,8 @@
 import { beforeEach, describe, expect, test, vi } from "vitest";
 
+import { UserError } from "@/lib/common/user-error";
 import { DESTINATIONS } from "@/lib/share/destinations";
 import { exportTo } from "@/lib/share/export-to";
-import { UserError } from "@/lib/user-error";
 
 import { phone } from "./fake-phone";
 

@@ -3,14 +3,14 @@ import { readFileSync } from "node:fs";
 import * as fc from "fast-check";
 import { expect, test } from "vitest";
 
-import { defaultLook } from "@/constants/stocks";
-import { raster } from "@/lib/raster";
+import { UserError } from "@/lib/common/user-error";
+import { raster } from "@/lib/gpu/raster";
+import { defaultLook } from "@/lib/model/look";
 import { composeStrip } from "@/lib/strip/compose-strip";
 import { developStrip } from "@/lib/strip/develop-strip";
 import { newDraft, withFrame } from "@/lib/strip/draft";
 import { drawLettering } from "@/lib/strip/draw-lettering";
 import { stripLayout } from "@/lib/strip/layout";
-import { UserError } from "@/lib/user-error";
 import { loadSkia } from "@/tests/support/skia";
 
 // This runs the phone's lettering, on real Skia paragraphs. CanvasKit has no system fonts, so one of

@@ -1,5 +1,5 @@
-import type { Pixels } from "@/lib/film/pixels";
-import type { Rect } from "@/lib/geometry";
+import type { Pixels } from "@/lib/gpu/pixels";
+import type { Rect } from "@/lib/model/geometry";
 
 export type Triple = number[];
 

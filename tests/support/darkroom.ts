@@ -1,13 +1,15 @@
-import { defaultLook } from "@/constants/stocks";
-import { createDarkroom, type DarkroomParts } from "@/lib/film/darkroom";
-import { createPrinter } from "@/lib/film/look/printer";
-import { openSurfaces } from "@/lib/film/make-surface";
-import { blankPixels, imageOf, pastePixels, type Pixels, rgbaInfo } from "@/lib/film/pixels";
-import { jpegSheet } from "@/lib/film/sheet";
-import { skiaStill } from "@/lib/film/still/skia-still";
-import type { Framing, Look, SkiaApi, Source } from "@/lib/film/types";
+import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
+import { skiaStill } from "@/lib/develop/still/skia-still";
+import type { Source } from "@/lib/develop/types";
+import { createPrinter } from "@/lib/film/printer";
+import { jpegSheet } from "@/lib/gpu/image-encoder";
+import { openSurfaces } from "@/lib/gpu/open-gpu-context";
+import { blankPixels, imageOf, pastePixels, type Pixels, rgbaInfo } from "@/lib/gpu/pixels";
+import type { SkiaApi } from "@/lib/gpu/types";
+import type { Framing } from "@/lib/model/framing";
+import { defaultLook, type Look } from "@/lib/model/look";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 import { unpackRegion } from "@/lib/raw/unpack-region";
-import { DAYLIGHT } from "@/lib/white-balance";
 import { plainPrinter } from "@/scripts/developer/plain-printer";
 
 import { loadSkia } from "./skia";

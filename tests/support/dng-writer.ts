@@ -1,4 +1,4 @@
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 import { apply, colourModel } from "./dng-writer/colour";
 import { opcodesFor, PLAIN, type Features } from "./dng-writer/features";

@@ -1,11 +1,11 @@
 import type { DatabaseSync } from "node:sqlite";
 
 import { PROMPTS } from "@/constants/prompts";
-import { defaultLook } from "@/constants/stocks";
-import { STOCK_IDS } from "@/lib/film/types";
-import { localTime } from "@/lib/roll/exif/taken-at";
-import { originalPath } from "@/lib/roll/paths";
-import { DAYLIGHT } from "@/lib/white-balance";
+import { STOCK_IDS } from "@/constants/stocks";
+import { localTime } from "@/lib/library/exif/taken-at";
+import { originalPath } from "@/lib/library/paths";
+import { defaultLook } from "@/lib/model/look";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 
 export const SEEDED_SIZE = { width: 300, height: 400 };
 const NEWEST = Date.UTC(2026, 5, 1, 12);

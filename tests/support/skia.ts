@@ -1,6 +1,6 @@
 import { createRequire } from "node:module";
 
-import type { SkiaApi } from "@/lib/film/types";
+import type { SkiaApi } from "@/lib/gpu/types";
 
 const require = createRequire(import.meta.url);
 let loading: Promise<SkiaApi> | undefined;

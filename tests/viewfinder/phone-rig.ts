@@ -1,11 +1,11 @@
 import { vi } from "vitest";
 import { createStore } from "zustand/vanilla";
 
-import { DAYLIGHT } from "@/lib/white-balance";
+import { DAYLIGHT } from "@/lib/model/white-balance";
+import { CONTROLS } from "@/tests/support/camera-controls";
 
 import { hostObject, loadNative } from "../phone/harness/load-native";
 import { loadSkia } from "../support/skia";
-import { CONTROLS } from "@/tests/support/camera-controls";
 
 export const SIZE = { width: 24, height: 32 };
 
@@ -26,9 +26,12 @@ export async function phoneRig() {
 
   const smallStage = { LIVE_LONG_EDGE: SIZE.height };
   const phone = loadNative({
-    fakes: { "@shopify/react-native-skia": { Skia: skia }, "@/lib/viewfinder/stage": smallStage },
+    fakes: {
+      "@shopify/react-native-skia": { Skia: skia },
+      "@/lib/viewfinder/live-renderer": smallStage,
+    },
   });
-  const stage = phone.require("@/lib/viewfinder/stage.ts");
+  const stage = phone.require("@/lib/viewfinder/live-renderer.ts");
   Object.assign(smallStage, stage, { LIVE_LONG_EDGE: SIZE.height });
 
   let sink;

@@ -1,7 +1,7 @@
 import { Paths } from "expo-file-system";
 import { PermissionsAndroid } from "react-native";
 
-import { DAYLIGHT } from "@/lib/white-balance";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 
 import { FRAME_TURNS } from "./orientation";
 import type { PhonePlatform } from "./types";

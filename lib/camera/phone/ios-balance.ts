@@ -1,6 +1,6 @@
 import type { CameraController, WhiteBalanceGains } from "react-native-vision-camera";
 
-import { clamp } from "@/lib/scale";
+import { clamp } from "@/lib/model/scale";
 
 import type { BalanceControl } from "./types";
 

@@ -1,6 +1,11 @@
 import type { CameraOrientation } from "react-native-vision-camera";
 
-import { mirrorOrientation, turnOrientation, type Orientation, type Point } from "@/lib/geometry";
+import {
+  mirrorOrientation,
+  turnOrientation,
+  type Orientation,
+  type Point,
+} from "@/lib/model/geometry";
 
 /** The clockwise quarter turns that stand a frame upright, by the orientation that it reports. */
 export const FRAME_TURNS: Record<CameraOrientation, number> = { up: 0, left: 1, down: 2, right: 3 };

@@ -2,7 +2,7 @@ import type { CameraDevice } from "react-native-vision-camera";
 import { createStore } from "zustand/vanilla";
 
 import type { Camera, CameraControls, CameraState, FrameSink } from "@/lib/camera/types";
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
 
 import { openCamera, type OpenCamera, type Setup } from "./open-camera";
 import { sensorPoint } from "./orientation";

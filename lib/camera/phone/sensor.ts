@@ -1,9 +1,9 @@
 import type { CameraController, MeteringMode } from "react-native-vision-camera";
 
 import type { CameraControls } from "@/lib/camera/types";
-import type { Point } from "@/lib/geometry";
-import { clamp } from "@/lib/scale";
-import { DAYLIGHT, type Lighting } from "@/lib/white-balance";
+import type { Point } from "@/lib/model/geometry";
+import { clamp } from "@/lib/model/scale";
+import { DAYLIGHT, type Lighting } from "@/lib/model/white-balance";
 
 import type { Applied, BalanceControl } from "./types";
 import { visionCamera } from "./vision-camera";

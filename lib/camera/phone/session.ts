@@ -6,13 +6,13 @@ import type {
 } from "react-native-vision-camera";
 
 import type { Facing, Shot } from "@/lib/camera/types";
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
+import { withinTime } from "@/lib/common/within-time";
 
 import { createFrameFeed } from "./frame-feed";
 import { Interruption } from "./trouble";
 import type { PhonePlatform } from "./types";
 import { visionCamera } from "./vision-camera";
-import { withinTime } from "./within-time";
 
 const LIMIT_MS = 8000;
 /** Larger sensors are binned to this, which keeps shots quick and their files a sensible size. */

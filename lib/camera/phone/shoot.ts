@@ -2,10 +2,10 @@ import { File } from "expo-file-system";
 import type { CameraOrientation } from "react-native-vision-camera";
 
 import type { Shot } from "@/lib/camera/types";
+import { withinTime } from "@/lib/common/within-time";
 
 import type { OpenCamera } from "./open-camera";
 import type { PhonePlatform } from "./types";
-import { withinTime } from "./within-time";
 
 const SETTLE_LIMIT_MS = 1000;
 const CAPTURE_LIMIT_MS = 12_000;

@@ -1,7 +1,7 @@
 import type { InterruptionReason } from "react-native-vision-camera";
 
 import type { CameraState } from "@/lib/camera/types";
-import { messageFor } from "@/lib/user-error";
+import { messageFor } from "@/lib/common/user-error";
 
 /** The system has taken the camera away for now, and will say when it is back. */
 export class Interruption extends Error {

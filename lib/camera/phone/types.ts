@@ -9,7 +9,7 @@ import type {
 } from "react-native-vision-camera";
 
 import type { CameraControls, QuarterTurns, Shot } from "@/lib/camera/types";
-import type { Lighting } from "@/lib/white-balance";
+import type { Lighting } from "@/lib/model/white-balance";
 
 /** What the hardware has applied to frames and files. Shaders make up the rest of the controls. */
 export interface Applied {

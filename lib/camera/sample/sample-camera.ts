@@ -2,8 +2,8 @@ import type { SkImage } from "@shopify/react-native-skia";
 import { createStore } from "zustand/vanilla";
 
 import type { Camera, CameraControls, CameraState, Facing, FrameSink } from "@/lib/camera/types";
-import { JPEG } from "@/lib/film/skia-enums";
-import type { SkiaApi } from "@/lib/film/types";
+import { JPEG } from "@/lib/gpu/skia-enums";
+import type { SkiaApi } from "@/lib/gpu/types";
 
 import { loadScene, processedImage, type SceneCodes } from "./sample-scene";
 import { exposeSensor } from "./sensor";

@@ -1,11 +1,11 @@
 import type { SkImage } from "@shopify/react-native-skia";
 
 import type { Facing } from "@/lib/camera/types";
-import { toDisplay } from "@/lib/film/scene/display-curve";
-import { PREMUL, RGBA_8888 } from "@/lib/film/skia-enums";
-import type { SkiaApi } from "@/lib/film/types";
-import type { Size } from "@/lib/geometry";
-import { sizeOf } from "@/lib/raster";
+import { toDisplay } from "@/lib/develop/scene/display-curve";
+import { sizeOf } from "@/lib/gpu/raster";
+import { PREMUL, RGBA_8888 } from "@/lib/gpu/skia-enums";
+import type { SkiaApi } from "@/lib/gpu/types";
+import type { Size } from "@/lib/model/geometry";
 
 import { codeToLight } from "./log-code";
 import { readSceneFile } from "./scene-file";

@@ -1,5 +1,5 @@
+import type { WhiteBalance } from "@/lib/model/white-balance";
 import { writeDng } from "@/lib/raw/write-dng";
-import type { WhiteBalance } from "@/lib/white-balance";
 
 import { codeToLight } from "./log-code";
 import type { SceneCodes } from "./sample-scene";

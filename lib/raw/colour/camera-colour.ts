@@ -1,7 +1,16 @@
-import type { CameraColour, Matrix3, Vector3 } from "@/lib/raw/types";
-import type { WhiteBalance } from "@/lib/white-balance";
+import {
+  blend,
+  diagonal,
+  invert,
+  type Matrix3,
+  multiply,
+  transform,
+  type Vector3,
+  withWhite,
+} from "@/lib/model/matrix";
+import type { WhiteBalance } from "@/lib/model/white-balance";
+import type { CameraColour } from "@/lib/raw/types";
 
-import { blend, diagonal, invert, multiply, transform, withWhite } from "./matrix";
 import { adaptation, D50, D50_TO_SRGB } from "./spaces";
 import { balanceOf, whiteOf } from "./temperature";
 

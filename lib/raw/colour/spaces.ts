@@ -1,6 +1,12 @@
-import type { Matrix3, Vector3 } from "@/lib/raw/types";
-
-import { diagonal, divide, invert, multiply, transform } from "./matrix";
+import {
+  diagonal,
+  divide,
+  invert,
+  type Matrix3,
+  multiply,
+  transform,
+  type Vector3,
+} from "@/lib/model/matrix";
 
 /** The white of the XYZ space that DNG matrices lead to. */
 export const D50: Vector3 = [0.3457 / 0.3585, 1, 0.2958 / 0.3585];

@@ -1,5 +1,5 @@
-import type { Vector3 } from "@/lib/raw/types";
-import type { WhiteBalance } from "@/lib/white-balance";
+import type { Vector3 } from "@/lib/model/matrix";
+import type { WhiteBalance } from "@/lib/model/white-balance";
 
 /** Tint is the distance from the black-body locus in CIE 1960 uv, on the scale Adobe uses. */
 const TINT_PER_UV = 3000;

@@ -1,5 +1,6 @@
+import { diagonal } from "@/lib/model/matrix";
+
 import type { Profile } from "./camera-colour";
-import { diagonal } from "./matrix";
 
 /** An imaginary sensor in the middle of the range of real phones, under illuminant A and D65. */
 export const TYPICAL_SENSOR: Profile = [

@@ -1,15 +1,23 @@
 import {
+  diagonal,
+  divide,
+  type Matrix3,
+  multiply,
+  transform,
+  type Vector3,
+  withWhite,
+} from "@/lib/model/matrix";
+import { DAYLIGHT } from "@/lib/model/white-balance";
+import {
   balanceOfNeutral,
   cameraColour,
   type Calibration,
   type Profile,
 } from "@/lib/raw/colour/camera-colour";
-import { diagonal, divide, multiply, transform, withWhite } from "@/lib/raw/colour/matrix";
 import { D50 } from "@/lib/raw/colour/spaces";
 import { balanceOf } from "@/lib/raw/colour/temperature";
 import { damaged } from "@/lib/raw/refusals";
-import type { CameraColour, Dng, Matrix3, Vector3 } from "@/lib/raw/types";
-import { DAYLIGHT } from "@/lib/white-balance";
+import type { CameraColour, Dng } from "@/lib/raw/types";
 
 import type { Directory } from "./read-directories";
 import type { TagName } from "./tags";

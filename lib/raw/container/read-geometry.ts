@@ -1,7 +1,7 @@
-import type { Orientation, Rect, Size } from "@/lib/geometry";
+import { UserError } from "@/lib/common/user-error";
+import type { Orientation, Rect, Size } from "@/lib/model/geometry";
 import { damaged, unsupported } from "@/lib/raw/refusals";
 import type { Dng } from "@/lib/raw/types";
-import { UserError } from "@/lib/user-error";
 
 import type { Directory } from "./read-directories";
 import { PHOTOMETRIC } from "./tags";

@@ -1,4 +1,4 @@
-import type { Rect, Size } from "@/lib/geometry";
+import type { Rect, Size } from "@/lib/model/geometry";
 import { damaged, unsupported } from "@/lib/raw/refusals";
 
 import type { Directory } from "./read-directories";

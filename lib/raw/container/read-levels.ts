@@ -1,4 +1,4 @@
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 import { damaged } from "@/lib/raw/refusals";
 import type { BlackLevel, Dng } from "@/lib/raw/types";
 

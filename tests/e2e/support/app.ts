@@ -1,6 +1,6 @@
 import { test as base, expect, type Locator, type Page } from "@playwright/test";
 
-import { STOCK_IDS, type StockId } from "@/lib/film/types";
+import { STOCK_IDS, type StockId } from "@/constants/stocks";
 
 /** Every browser test also fails on an uncaught error or a request that leaves the app's origin. */
 export const test = base.extend({

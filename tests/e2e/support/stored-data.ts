@@ -5,10 +5,10 @@ import { DatabaseSync, type SQLInputValue } from "node:sqlite";
 
 import { expect, type Page } from "@playwright/test";
 
-import { originalPath, renderPath } from "@/lib/roll/paths";
+import { originalPath, renderPath } from "@/lib/library/paths";
 
-import { SEEDED_SIZE, seedRows } from "../../support/seed-rows";
 import { opfsFiles, readOpfs, writeOpfs } from "./opfs";
+import { SEEDED_SIZE, seedRows } from "../../support/seed-rows";
 
 export { readOpfs as storedFile, removeOpfs as removeStored } from "./opfs";
 

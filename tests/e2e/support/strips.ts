@@ -1,7 +1,7 @@
 import type { Page } from "@playwright/test";
 import { PNG } from "pngjs";
 
-import type { Rect } from "@/lib/geometry";
+import type { Rect } from "@/lib/model/geometry";
 import type { StripLayout } from "@/lib/strip/layout";
 
 import { button, expect, openTab } from "./app";

@@ -1,8 +1,8 @@
 import type { Locator, Page } from "@playwright/test";
 
-import { deltaE, lab, mean, meanLight } from "../../support/colour";
 import { expect } from "./app";
 import { type Pixels, pixelsOf, type Region } from "./pixels";
+import { deltaE, lab, mean, meanLight } from "../../support/colour";
 
 /** A smooth mid-tone of the sample scene, where grain shows best. */
 export const SKY: Region = [0.03, 0.15, 0.14, 0.19];

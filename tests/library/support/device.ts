@@ -7,11 +7,11 @@ import { fileURLToPath, pathToFileURL } from "node:url";
 
 import { onTestFinished, vi } from "vitest";
 
-import { defaultLook } from "@/constants/stocks";
-import { createLibrary } from "@/lib/roll/create-library";
+import { createLibrary } from "@/lib/library/create-library";
+import { defaultLook } from "@/lib/model/look";
 
-import { filesUnder, nodeConnection, nodeDisk } from "../../support/node-storage";
 import { contentOf, fakeCamera, fakeDarkroom, fakeFrame } from "./fakes";
+import { filesUnder, nodeConnection, nodeDisk } from "../../support/node-storage";
 
 export const LOOK = defaultLook("portrait-400", 7);
 export const CONTROLS = { facing: "back", zoom: 1, exposureEv: 0, balance: null, raw: true };

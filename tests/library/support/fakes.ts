@@ -1,7 +1,7 @@
 import { createStore } from "zustand/vanilla";
 
-import { DAYLIGHT } from "@/lib/white-balance";
-import { UserError } from "@/lib/user-error";
+import { UserError } from "@/lib/common/user-error";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 
 /** A JPEG's first bytes, then a description of the picture in place of its pixels. */
 export const fakeJpeg = (content) =>

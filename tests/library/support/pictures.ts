@@ -1,5 +1,5 @@
-import { jpegSheet } from "@/lib/film/sheet";
-import { toDisplay } from "@/lib/film/scene/display-curve";
+import { toDisplay } from "@/lib/develop/scene/display-curve";
+import { jpegSheet } from "@/lib/gpu/image-encoder";
 
 import { patchLab } from "../../support/colour";
 import { writeTestDng } from "../../support/dng-writer";

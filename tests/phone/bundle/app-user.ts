@@ -2,9 +2,9 @@ import fs from "node:fs";
 
 import { expect, vi } from "vitest";
 
+import { launchBundle } from "./launch-bundle";
 import { writeTestDng } from "../../support/dng-writer";
 import { loadSkia } from "../../support/skia";
-import { launchBundle } from "./launch-bundle";
 
 /** The sensor lies on its side. Upright, the scene is red above and blue below. */
 const SENSOR = { width: 64, height: 48 };

@@ -4,8 +4,8 @@ import path from "node:path";
 
 import { describe, expect, test } from "vitest";
 
-import { ROOT } from "../harness/load-native";
 import { exportedBundle, packageOf } from "./exported-bundle";
+import { ROOT } from "../harness/load-native";
 
 const BROWSER_PACKAGES = ["react-dom", "react-native-web", "canvaskit-wasm"];
 const BROWSER_FILE = /\.web\.tsx?$|\/camera\/(webcam|sample\/)|webgl/;

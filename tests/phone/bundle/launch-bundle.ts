@@ -2,13 +2,13 @@ import vm from "node:vm";
 
 import { onTestFinished } from "vitest";
 
-import { phoneSkia } from "../../support/darkroom";
-import { fakeCameraHardware } from "../fakes/camera-hardware";
-import { createWorkletRuntimes, hostObject } from "../harness/worklet-runtimes";
 import { exportedBundle, packageOf } from "./exported-bundle";
 import { fakeFabric } from "./fake-fabric";
 import { fakeLibraries } from "./fake-libraries";
 import { fakeTurboModules } from "./fake-turbo-modules";
+import { phoneSkia } from "../../support/darkroom";
+import { fakeCameraHardware } from "../fakes/camera-hardware";
+import { createWorkletRuntimes, hostObject } from "../harness/worklet-runtimes";
 
 const WINDOW = { width: 390, height: 844 };
 const ERROR_LEVEL = 3;

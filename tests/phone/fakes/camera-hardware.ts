@@ -4,11 +4,11 @@ import path from "node:path";
 
 import { onTestFinished } from "vitest";
 
-import { fakeExpoStorage } from "../../support/fake-expo-storage";
-import { hostObject } from "../harness/load-native";
 import { fakeDevice } from "./camera-controller";
 import { fakeSession } from "./camera-session";
 import { fakePhotoOutput } from "./photo-output";
+import { fakeExpoStorage } from "../../support/fake-expo-storage";
+import { hostObject } from "../harness/load-native";
 
 /** What each platform's orientation manager calls each way of holding the phone. */
 const HELD_NAMES = {

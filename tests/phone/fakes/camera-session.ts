@@ -1,5 +1,5 @@
-import { hostObject } from "../harness/load-native";
 import { androidController, iosController } from "./camera-controller";
+import { hostObject } from "../harness/load-native";
 
 const tick = () => new Promise((resolve) => setImmediate(resolve));
 

@@ -1,5 +1,5 @@
-import type { Orientation, Size } from "@/lib/geometry";
-import { seededRandom } from "@/lib/film/look/seeded-random";
+import { seededRandom } from "@/lib/film/seeded-random";
+import type { Orientation, Size } from "@/lib/model/geometry";
 
 import { LIGHTS, type Colour, type Light } from "./colour";
 import type { Opcode } from "./opcodes";

@@ -1,4 +1,4 @@
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 import { UNDEFINED, type Fields } from "./tiff";
 

@@ -1,4 +1,4 @@
-import type { Size } from "@/lib/geometry";
+import type { Size } from "@/lib/model/geometry";
 
 import { encodeLosslessJpeg, type JpegOptions } from "./lossless-jpeg";
 import { createTiff, BYTE, LONG, SHORT, ASCII, type Fields } from "./tiff";

@@ -1,0 +1,58 @@
+import type { SkImage } from "@shopify/react-native-skia";
+
+import type { StockId } from "@/constants/stocks";
+import type { Scene } from "@/lib/film/scene";
+import type { Jpeg } from "@/lib/gpu/types";
+import type { Framing } from "@/lib/model/framing";
+import type { Orientation, Size } from "@/lib/model/geometry";
+import type { Look } from "@/lib/model/look";
+import type { Lighting } from "@/lib/model/white-balance";
+
+/** Display-referred pixels: a camera frame or a decoded still. */
+export interface DisplayImage {
+  image: SkImage;
+  orientation: Orientation;
+  lighting: Lighting;
+}
+
+/** A stored picture. The format is recognised from its bytes. */
+export interface Source {
+  bytes: Uint8Array;
+  /** Where the platform's own decoder can find the same bytes, for HEIC. */
+  uri: string | null;
+  /** A DNG's own as-shot balance replaces `balancedFor`. */
+  lighting: Lighting;
+}
+
+/** A screen-sized copy of the scene that can be printed again and again at frame rate. */
+export interface Proof extends Size {
+  /** A worklet. The stock is needed because tungsten film changes what Auto balances for. */
+  scene(stockId: StockId): Scene;
+  dispose(): void;
+}
+
+/**
+ * An opened picture. Everything up to 1440 pixels comes from one pass over the file. A UserError is
+ * always a fault of the file. Dispose it promptly: it may hold the whole picture.
+ */
+export interface Negative {
+  /** Upright and cropped, at full resolution. */
+  size: Size;
+  isRaw: boolean;
+  /**
+   * The stops to add to `gainEv` so that the mid-tones match the viewfinder. `frame` is the camera's
+   * own picture at the shutter, upright and cropped as this one is, with no look and no gain.
+   * The result does not depend on `gainEv`.
+   */
+  matchExposure(frame: Source): Promise<number>;
+  /** An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. */
+  print(look: Look, longEdge: number | null, extraEv?: number): Promise<Jpeg>;
+  /** Outlives this negative. */
+  proof(longEdge: number, extraEv?: number): Promise<Proof>;
+  dispose(): void;
+}
+
+export interface Darkroom {
+  /** Rejects with a UserError that says why a file cannot be developed. */
+  open(source: Source, framing: Framing): Promise<Negative>;
+}

@@ -1,1 +1,0 @@
-export { openWebGl as openSurfaces } from "@/lib/film/open-webgl";

@@ -1,0 +1,27 @@
+import type { Sheet, SkiaApi } from "@/lib/gpu/types";
+import type { Size } from "@/lib/model/geometry";
+
+/** A canvas in main memory. The browser's encoders are several times as fast as CanvasKit's. */
+export function canvasSheet({ width, height }: Size, options: ImageEncodeOptions): Sheet {
+  const canvas = new OffscreenCanvas(width, height);
+  const context = canvas.getContext("2d", { alpha: false, willReadFrequently: true });
+  if (!context) throw new Error(`Not enough memory for a ${width}×${height} picture`);
+  return {
+    paste: (data, at) => {
+      const pixels = new Uint8ClampedArray(
+        data.buffer as ArrayBuffer,
+        data.byteOffset,
+        data.length,
+      );
+      context.putImageData(new ImageData(pixels, at.width, at.height), at.x, at.y);
+    },
+    encode: async () => new Uint8Array(await (await canvas.convertToBlob(options)).arrayBuffer()),
+    dispose: () => {
+      canvas.width = 0;
+    },
+  };
+}
+
+export function jpegSheet(_skia: SkiaApi, size: Size, quality: number): Sheet {
+  return canvasSheet(size, { type: "image/jpeg", quality: quality / 100 });
+}

@@ -1,0 +1,1 @@
+export { openWebGl as openSurfaces } from "@/lib/gpu/open-webgl";

@@ -1,0 +1,52 @@
+import { JsiSkSurface } from "@shopify/react-native-skia/lib/module/skia/web/JsiSkSurface";
+import type { GrDirectContext } from "canvaskit-wasm";
+
+import type { Surfaces } from "@/lib/gpu/types";
+
+/** Skia would otherwise keep 256 MB of textures that are no longer in use. */
+const CACHE_BYTES = 48e6;
+
+export interface WebGl extends Surfaces {
+  canvas: OffscreenCanvas;
+  context: GrDirectContext;
+  isLost(): boolean;
+}
+
+/**
+ * Browser only. Skia's `MakeOffscreen` takes a new WebGL context for every surface. Browsers allow
+ * only a few, and one cannot draw another's images, so all of these surfaces are made on one.
+ */
+export function openWebGl(): WebGl {
+  const canvas = new OffscreenCanvas(1, 1);
+  const handle = CanvasKit.GetWebGLContext(canvas, { alpha: 0, depth: 0, stencil: 0 });
+  const context = handle ? CanvasKit.MakeWebGLContext(handle) : null;
+  const gl = canvas.getContext("webgl2");
+  if (!context || !gl) throw new Error("Could not start WebGL");
+  context.setResourceCacheLimitBytes(CACHE_BYTES);
+
+  return {
+    canvas,
+    context,
+    makeSurface: ({ width, height }) => {
+      const surface = !gl.isContextLost() && CanvasKit.MakeRenderTarget(context, width, height);
+      if (!surface) throw new Error(`Could not make a ${width}×${height} surface`);
+      return new JsiSkSurface(CanvasKit, surface);
+    },
+    async finished() {
+      const fence = gl.fenceSync(gl.SYNC_GPU_COMMANDS_COMPLETE, 0);
+      if (!fence) return;
+      gl.flush();
+      while (gl.getSyncParameter(fence, gl.SYNC_STATUS) === gl.UNSIGNALED) {
+        await new Promise((resolve) => setTimeout(resolve));
+      }
+      gl.deleteSync(fence);
+    },
+    isLost: () => gl.isContextLost(),
+    dispose: () => {
+      context.releaseResourcesAndAbandonContext();
+      context.delete();
+      CanvasKit.deleteContext(handle);
+      gl.getExtension("WEBGL_lose_context")?.loseContext();
+    },
+  };
+}

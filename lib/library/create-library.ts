@@ -1,0 +1,145 @@
+import type { PhotoRow } from "@/drizzle/schema";
+import { bestEffort } from "@/lib/common/best-effort";
+import { createMutex } from "@/lib/common/mutex";
+import type { Darkroom } from "@/lib/develop/types";
+import { capture } from "@/lib/library/capture/capture";
+import { openRawGuard } from "@/lib/library/capture/raw-guard";
+import type { Context } from "@/lib/library/context";
+import { deletePhotos, deleteStrips, purge } from "@/lib/library/deletion";
+import { deleteEntry, readDiary, readEntry, saveEntry } from "@/lib/library/diary/entries";
+import { createExporter } from "@/lib/library/exporter";
+import { checked, settingsInput } from "@/lib/library/inputs";
+import { EXPORTS } from "@/lib/library/paths";
+import { importPhoto } from "@/lib/library/photos/import-photo";
+import { recoverPhotos } from "@/lib/library/photos/intake";
+import { readPhoto, saveEdit, toPhoto, unedited } from "@/lib/library/photos/photo-records";
+import { readRoll } from "@/lib/library/photos/read-roll";
+import { countDevelopingCrashes, createRenders } from "@/lib/library/renders/renders";
+import { claimRawNotice, readSettings, writeSettings } from "@/lib/library/settings";
+import { readStrip, requireStripFile, saveStrip } from "@/lib/library/strips";
+import type { CaptureRequest, Change, Library } from "@/lib/library/types";
+import { openDatabase } from "@/lib/storage/database";
+import { createFileStore } from "@/lib/storage/file-store";
+import type { Connection, Disk } from "@/lib/storage/types";
+
+interface Platform {
+  connect(): Promise<Connection>;
+  disk: Disk;
+  darkroom: Darkroom;
+  newId(): string;
+}
+
+/** None of this may keep the library shut: on a full disk, opening it is the way to make room. */
+async function finishInterruptedWork(context: Context) {
+  await bestEffort("remove old exports", context.files.remove(EXPORTS));
+  await bestEffort("finish deleting", purge(context));
+  await bestEffort("recover photos", recoverPhotos(context));
+  await bestEffort("note a crash while developing", countDevelopingCrashes(context));
+}
+
+export async function createLibrary({
+  connect,
+  disk,
+  darkroom,
+  newId,
+}: Platform): Promise<Library> {
+  const listeners = new Set<(change: Change) => void>();
+  let latest = 0;
+  const context: Context = {
+    db: await openDatabase(connect, disk),
+    files: createFileStore(disk),
+    darkroom,
+    newId,
+    now: () => (latest = Math.max(Date.now(), latest + 1)),
+    lock: createMutex(),
+    changed: (change = "content") => listeners.forEach((listener) => listener(change)),
+  };
+  await finishInterruptedWork(context);
+  const rawGuard = await openRawGuard(context);
+  const renders = createRenders(context);
+  const exporter = createExporter(context, renders);
+
+  /** Review opens before its photo is stored, so whatever names a photo waits for that first. */
+  const arriving = new Map<string, Promise<unknown>>();
+  const arrival = (ids: (string | null)[]) => Promise.all(ids.map((id) => id && arriving.get(id)));
+  const onceStored =
+    <Rest extends unknown[], Result>(method: (id: string, ...rest: Rest) => Promise<Result>) =>
+    async (id: string, ...rest: Rest) => {
+      await arrival([id]);
+      return method(id, ...rest);
+    };
+
+  function announce(row: PhotoRow) {
+    renders.prepare(row.id);
+    context.changed();
+    return toPhoto(unedited(row));
+  }
+
+  async function captureAs(id: string, request: CaptureRequest) {
+    const photo = announce(await capture(context, rawGuard, id, request));
+    const notice =
+      !photo.isRaw && (await bestEffort("give the RAW notice", claimRawNotice(context)));
+    return { photo, showRawNotice: notice === true };
+  }
+
+  return {
+    capture(request) {
+      const photoId = newId();
+      const stored = captureAs(photoId, request);
+      arriving.set(
+        photoId,
+        Promise.allSettled([stored]).then(() => arriving.delete(photoId)),
+      );
+      return { photoId, stored };
+    },
+    importPhoto: async (uri) => announce(await importPhoto(context, renders, uri)),
+    roll: (cursor) => readRoll(context, cursor),
+    photo: onceStored((id) => readPhoto(context, id)),
+    render: onceStored(renders.render),
+    print: onceStored(renders.printAtLeast),
+    proof: onceStored(renders.proof),
+    saveEdit: onceStored(async (id, look) => {
+      await saveEdit(context, id, look);
+      renders.prepare(id);
+    }),
+    async deletePhotos(ids) {
+      await arrival(ids);
+      await deletePhotos(context, ids);
+    },
+
+    diary: (cursor) => readDiary(context, cursor),
+    entry: (photoId) => readEntry(context, photoId),
+    deleteEntry: (photoId) => deleteEntry(context, photoId),
+    async saveEntry(entry) {
+      await arrival([entry.photoId]);
+      await saveEntry(context, entry);
+    },
+
+    strip: (id) => readStrip(context, id),
+    stripImage: async (id, size) => disk.uri(await requireStripFile(context, id, size)),
+    async saveStrip(design, picture, thumbnail) {
+      await arrival(design.frames.map(({ photoId }) => photoId));
+      return saveStrip(context, design, picture, thumbnail);
+    },
+    deleteStrips: (ids) => deleteStrips(context, ids),
+
+    exportPhoto: onceStored(exporter.exportPhoto),
+    exportStrip: exporter.exportStrip,
+
+    async settings() {
+      const { gridMode, lastStockId, rawEnabled } = await readSettings(context);
+      return { gridMode, lastStockId, rawEnabled };
+    },
+    async updateSettings(change) {
+      await writeSettings(context, checked(settingsInput, change));
+      if (change.rawEnabled) await rawGuard.resume();
+      context.changed("settings");
+    },
+    rawPause: async () => rawGuard.pause(),
+
+    subscribe(listener) {
+      listeners.add(listener);
+      return () => listeners.delete(listener);
+    },
+  };
+}

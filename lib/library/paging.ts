@@ -1,0 +1,27 @@
+import { desc, sql } from "drizzle-orm";
+import type { SQLiteColumn } from "drizzle-orm/sqlite-core";
+
+import type { Page } from "@/lib/library/types";
+
+const PAGE_SIZE = 48;
+/** One more than a page, to learn whether another follows. */
+export const PAGE_LIMIT = PAGE_SIZE + 1;
+
+type Dated = Record<"createdAt" | "id", SQLiteColumn>;
+
+export const newestFirst = (table: Dated) => [desc(table.createdAt), desc(table.id)];
+
+/** A cursor is the last item's key, so a page costs one index seek however deep it lies. */
+export function olderThan(table: Dated, cursor: string | null) {
+  if (cursor === null) return undefined;
+  const [createdAt, id] = cursor.split(" ");
+  return sql`(${table.createdAt}, ${table.id}) < (${Number(createdAt)}, ${id})`;
+}
+
+export function toPage<Item extends { createdAt: number; id: string }>(found: Item[]): Page<Item> {
+  const items = found
+    .sort((a, b) => b.createdAt - a.createdAt || (a.id < b.id ? 1 : -1))
+    .slice(0, PAGE_SIZE);
+  const last = items[items.length - 1];
+  return { items, next: found.length > PAGE_SIZE ? `${last.createdAt} ${last.id}` : null };
+}

@@ -1,0 +1,92 @@
+import { and, eq, isNull } from "drizzle-orm";
+
+import { edits, type PhotoRow, photos } from "@/drizzle/schema";
+import { UserError } from "@/lib/common/user-error";
+import type { Context } from "@/lib/library/context";
+import { checked, lookInput } from "@/lib/library/inputs";
+import type { Photo } from "@/lib/library/types";
+import { type Look, printsMono } from "@/lib/model/look";
+
+export const ORIGINAL_MISSING =
+  "This photo's original file is missing, so it can no longer be edited or exported.";
+
+export interface PhotoRecord extends PhotoRow {
+  look: Look;
+  revision: string;
+}
+
+export const revisionOf = (currentEditId: string | null) => currentEditId ?? "capture";
+
+const isLive = (id: string) => and(eq(photos.id, id), isNull(photos.deletedAt));
+
+export async function findPhoto({ db }: Context, id: string): Promise<PhotoRecord | null> {
+  const [found] = await db.one(
+    db.select().from(photos).leftJoin(edits, eq(edits.id, photos.currentEditId)).where(isLive(id)),
+  );
+  if (!found) return null;
+  return {
+    ...found.photos,
+    look: found.edits
+      ? lookInput.parse({ ...found.edits, mono: found.edits.monoSwitch })
+      : found.photos.captureLook,
+    revision: revisionOf(found.photos.currentEditId),
+  };
+}
+
+export async function requirePhoto(context: Context, id: string): Promise<PhotoRecord> {
+  const record = await findPhoto(context, id);
+  if (!record) throw new UserError("This photo has been deleted.");
+  return record;
+}
+
+export async function requireOriginal({ files }: Context, row: PhotoRow) {
+  if (!(await files.exists(row.originalPath))) throw new UserError(ORIGINAL_MISSING);
+}
+
+export async function updatePhoto({ db }: Context, id: string, change: Partial<PhotoRow>) {
+  await db.one(db.update(photos).set(change).where(isLive(id)));
+}
+
+export function toPhoto(record: PhotoRecord): Photo {
+  const { id, createdAt, isRaw, source, width, height, captureLook, look, revision, note } = record;
+  return { id, createdAt, isRaw, source, width, height, captureLook, look, revision, note };
+}
+
+export const unedited = (row: PhotoRow): PhotoRecord => ({
+  ...row,
+  look: row.captureLook,
+  revision: revisionOf(null),
+});
+
+export async function readPhoto(context: Context, id: string): Promise<Photo | null> {
+  const record = await findPhoto(context, id);
+  if (!record) return null;
+  const intact = await context.files.exists(record.originalPath);
+  return toPhoto(intact ? record : { ...record, note: ORIGINAL_MISSING });
+}
+
+/** Adds a version and makes it current. Null goes back to the capture look; earlier versions stay. */
+export async function saveEdit(context: Context, photoId: string, look: Look | null) {
+  const { db } = context;
+  const edit = look && {
+    ...checked(lookInput, look),
+    mono: printsMono(look),
+    monoSwitch: look.mono,
+    id: context.newId(),
+    photoId,
+    createdAt: context.now(),
+  };
+  await context.lock(async () => {
+    const record = await requirePhoto(context, photoId);
+    await requireOriginal(context, record);
+    await db.batch([
+      db
+        .update(photos)
+        // Swiping the app away looks just like a crash, so a new version tries the original once more.
+        .set({ currentEditId: edit?.id ?? null, crashes: Math.min(record.crashes, 1) })
+        .where(isLive(photoId)),
+      ...(edit ? [db.insert(edits).values(edit)] : []),
+    ]);
+  });
+  context.changed();
+}

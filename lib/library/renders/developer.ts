@@ -1,0 +1,67 @@
+import type { PhotoRow } from "@/drizzle/schema";
+import { UserError } from "@/lib/common/user-error";
+import type { Context } from "@/lib/library/context";
+import { requireOriginal } from "@/lib/library/photos/photo-records";
+import { type Opened, PICTURES } from "@/lib/library/renders/pictures";
+
+/** After this many crashes in a row, a photo is made from its next best picture. */
+const CRASHES_PER_PICTURE = 2;
+
+/** What developing a photo has taught us about it, to be kept in its record. */
+export type Findings = Pick<PhotoRow, "width" | "height" | "matchEv" | "note" | "crashes">;
+
+const KEPT = "The original is kept untouched";
+
+/** The note about a stand-in goes away if the original develops after all. Any other note stays. */
+function noteFor(row: PhotoRow, standIn: string | null, refusal: UserError | undefined) {
+  if (!standIn) return row.note?.includes(KEPT) ? null : row.note;
+  const why = refusal?.message ?? "Developing the original kept closing the app.";
+  return `${why} ${KEPT}, and this picture was made from ${standIn}.`;
+}
+
+/**
+ * Opens the best picture that a photo has. The last one stays open, because the thumbnail and the
+ * editor usually want it next. One call at a time: use it from the job queue only.
+ */
+export function createDeveloper(context: Context) {
+  let last: (Opened & { key: string; findings: Findings }) | null = null;
+
+  function close() {
+    last?.negative.dispose();
+    last = null;
+  }
+
+  async function develop<T>(row: PhotoRow, work: (opened: Opened) => Promise<T>) {
+    await requireOriginal(context, row);
+    const first = Math.floor(row.crashes / CRASHES_PER_PICTURE);
+    const key = `${row.id} ${first}`;
+    let refusal: UserError | undefined;
+
+    for (const [index, picture] of PICTURES.entries()) {
+      if (index < first) continue;
+      try {
+        if (last?.key !== key) {
+          close();
+          const opened = await picture.open(context, row);
+          if (!opened) continue;
+          const findings = {
+            ...opened.negative.size,
+            matchEv: opened.matchEv ?? row.matchEv,
+            note: noteFor(row, picture.standIn, refusal),
+            crashes: first * CRASHES_PER_PICTURE,
+          };
+          last = { ...opened, key, findings };
+        }
+        return { result: await work(last), findings: last.findings };
+      } catch (error) {
+        close();
+        // Only a fault of the file calls for a stand-in. Anything else may pass, and is reported.
+        if (!(error instanceof UserError)) throw error;
+        refusal ??= error;
+      }
+    }
+    throw refusal ?? new UserError("This photo cannot be developed: it kept closing the app.");
+  }
+
+  return { develop, close };
+}

@@ -1,0 +1,106 @@
+import { type ISkiaViewApi, Skia, type SkImage, type SkSurface } from "@shopify/react-native-skia";
+import { runOnUIAsync } from "react-native-worklets";
+
+import { openSurfaces } from "@/lib/gpu/open-gpu-context";
+import { LINEAR, NO_MIPMAP } from "@/lib/gpu/skia-enums";
+import {
+  centreCrop,
+  cropToFrame,
+  type Orientation,
+  orientedSize,
+  type Size,
+  toMatrix,
+  turnOrientation,
+} from "@/lib/model/geometry";
+import { createStage, type Stage } from "@/lib/viewfinder/create-live-renderer";
+import type { Display } from "@/lib/viewfinder/types";
+
+// Skia keeps one GPU context per thread and its views draw on the main one, so the stage lives on
+// the UI runtime. A worklet's captured variables are copies, which leaves that runtime's global
+// object as the place for anything that lasts.
+declare global {
+  var SkiaViewApi: ISkiaViewApi;
+  var liveStage: Stage | undefined;
+  var liveSurface: SkSurface | undefined;
+  var keptPicture: SkImage | undefined;
+}
+
+/** Installed by Skia. This is how its own `Canvas` updates a view from the UI runtime. */
+const { SkiaViewApi } = globalThis;
+
+/** Close to the pixels of a phone's screen, and no more than its camera's frames have. */
+export const LIVE_LONG_EDGE = 1280;
+
+/** Runs a worklet on the stage's thread. Calls keep their order. */
+export const onStage: <Args extends unknown[], Result>(
+  worklet: (...args: Args) => Result,
+  ...args: Args
+) => Promise<Result> = runOnUIAsync;
+
+export function currentStage(): Stage {
+  "worklet";
+  globalThis.liveStage ??= createStage(Skia, openSurfaces(Skia).makeSurface);
+  return globalThis.liveStage;
+}
+
+function surfaceOf(size: Size): SkSurface {
+  "worklet";
+  const kept = globalThis.liveSurface;
+  if (kept?.width() === size.width && kept.height() === size.height) return kept;
+  globalThis.liveSurface = currentStage().makeSurface(size);
+  kept?.dispose();
+  return globalThis.liveSurface;
+}
+
+/** Keeps the picture that was shown last, or with `false` nothing, for `Display.showKept`. */
+export function keepLastPicture(wanted: boolean): void {
+  "worklet";
+  globalThis.keptPicture?.dispose();
+  globalThis.keptPicture = wanted ? globalThis.liveSurface?.makeImageSnapshot() : undefined;
+}
+
+/**
+ * A view is handed finished pixels. It would replay anything else later, after the camera has taken
+ * its frame back, and in Display P3, which would convert the look's tables as if they were colours.
+ */
+function present(viewId: number, view: Size, image: SkImage, orientation: Orientation) {
+  "worklet";
+  const whole = { x: 0, y: 0, width: image.width(), height: image.height() };
+  const target = centreCrop(view, orientedSize(whole, orientation), 1);
+  const recorder = Skia.PictureRecorder();
+  const canvas = recorder.beginRecording();
+  canvas.translate(target.x, target.y);
+  canvas.concat(toMatrix(cropToFrame(whole, orientation, target)));
+  canvas.drawImageOptions(image, 0, 0, LINEAR, NO_MIPMAP);
+  const picture = recorder.finishRecordingAsPicture();
+  SkiaViewApi.setJsiProperty(viewId, "picture", picture);
+  // The view now holds the picture, and the picture the image.
+  picture.dispose();
+  recorder.dispose();
+}
+
+export function createDisplay(viewId: number, view: Size): Display {
+  return {
+    show({ size, paint, onShown }) {
+      "worklet";
+      const started = performance.now();
+      const surface = surfaceOf(size);
+      paint(surface.getCanvas());
+      const image = surface.makeImageSnapshot();
+      // Waiting for the GPU frees the camera's buffer and keeps frames from queueing.
+      surface.flush(true);
+      present(viewId, view, image, 1);
+      image.dispose();
+      onShown?.(performance.now() - started);
+    },
+    isBehind() {
+      "worklet";
+      return false;
+    },
+    showKept(turns) {
+      "worklet";
+      const image = globalThis.keptPicture;
+      if (image) present(viewId, view, image, turnOrientation(1, turns));
+    },
+  };
+}

@@ -1,0 +1,92 @@
+import * as fc from "fast-check";
+import { expect, test } from "vitest";
+
+import { transform } from "@/lib/model/matrix";
+import { parseDng } from "@/lib/raw/parse-dng";
+import { lab, patchLab, pixelAt, toLinear } from "@/tests/support/colour";
+import { develop } from "@/tests/support/darkroom";
+import { writeTestDng } from "@/tests/support/dng-writer";
+import { RATIONAL, SHORT } from "@/tests/support/dng-writer/tiff";
+
+import { anyFeatures, dngOf, grey, range } from "./support";
+
+const anyBalance = fc.option(
+  fc.record({
+    kelvin: fc.integer({ min: 2500, max: 10000 }),
+    tint: fc.integer({ min: -50, max: 50 }),
+  }),
+);
+
+/** Two stops to each 32 pixels, from well under the sensor's limit to well over it. */
+const ramp = (colour) => (x) => colour.map((value) => value * 2 ** (x / 16 - 1));
+const along = (picture) =>
+  range(picture.width).map((x) => lab(pixelAt(picture, x, 4).map(toLinear)));
+
+test("a blown area is white and as bright as a lamp, whatever the file and the balance", async () => {
+  await fc.assert(
+    fc.asyncProperty(anyFeatures, anyBalance, async (features, balance) => {
+      const bytes = dngOf(12, 12, () => grey(60), features);
+      expect(new Set((await develop(bytes, { balance, gainEv: -2 })).data)).toEqual(new Set([255]));
+      const [, a, b] = patchLab(await develop(bytes, { balance, gainEv: -7 }), 6, 6, 6);
+      expect(Math.hypot(a, b)).toBeLessThan(1);
+    }),
+    { seed: 1, numRuns: 25 },
+  );
+});
+
+test("so is one from a sensor that clips 6% under its WhiteLevel", async () => {
+  const picture = { width: 8, height: 8, at: () => grey(60) };
+  const raw = { 50717: [SHORT, [Math.floor(4095 / 0.94)]] };
+  const { bytes } = writeTestDng(picture, { bits: 14, whiteShare: 4095 / 16383 }, { raw });
+  const [lightness, a, b] = patchLab(await develop(bytes, { gainEv: -4 }), 4, 4, 4);
+  expect(lightness).toBeGreaterThan(60);
+  expect(Math.hypot(a, b)).toBeLessThan(1);
+});
+
+test.each([
+  ["white in daylight", grey(1), "D65"],
+  ["white in tungsten light", grey(1), "A"],
+  ["a sky", [0.6, 0.85, 1.1], "D65"],
+  ["a flame", [1.3, 0.8, 0.35], "D65"],
+])("%s runs into clipping with no pink and no contour", async (_, colour, light) => {
+  const bytes = dngOf(112, 8, ramp(colour), { light, illuminants: ["A", "D65"] });
+  const tones = along(await develop(bytes, { gainEv: -3 }));
+  const ownRed = Math.max(lab(colour.map((value) => value / 4))[1], 0);
+  for (const [index, [lightness, a]] of tones.entries()) {
+    expect(a).toBeLessThan(ownRed + 2);
+    const step = lightness - tones[Math.max(index - 1, 0)][0];
+    expect(step).toBeGreaterThan(-0.5);
+    expect(step).toBeLessThan(7);
+  }
+});
+
+test("a red lamp that clips only red stays red", async () => {
+  const picture = await develop(
+    dngOf(8, 8, () => [4, 0.05, 0.05]),
+    { gainEv: -2 },
+  );
+  expect(patchLab(picture, 4, 4, 4)[1]).toBeGreaterThan(50);
+});
+
+test("a reduced picture has no pink fringe around its lamps", async () => {
+  const lamps = (x) => grey(0.02 + 30 * Math.exp(-(((x % 61) - 30) ** 2) / 18));
+  const tones = along(await develop(dngOf(4000, 24, lamps), { longEdge: 1440 }));
+  expect(Math.max(...tones.map(([lightness]) => lightness))).toBeCloseTo(100);
+  expect(Math.max(...tones.map(([, a, b]) => Math.min(a, -b)))).toBeLessThan(4);
+});
+
+test("in a file that is balanced already, a bright white is not yet a lamp", async () => {
+  const { neutral, toSrgb } = parseDng(dngOf(2, 2, () => grey(0))).colour(null);
+  const lightAt = async (level) => {
+    const at = () =>
+      transform(
+        toSrgb,
+        neutral.map((value) => level / value),
+      );
+    const main = { 50728: [RATIONAL, [1, 1, 1]] };
+    const { bytes } = writeTestDng({ width: 2, height: 2, at }, { cfa: null }, { main });
+    return 8 * toLinear(pixelAt(await develop(bytes, { gainEv: -3 }), 0, 0)[1]);
+  };
+  expect(await lightAt(0.93)).toBeLessThan(1.1);
+  expect(await lightAt(1)).toBeCloseTo(6, 0);
+});

@@ -1,0 +1,60 @@
+import { describe, expect, test } from "vitest";
+
+import { STOCKS } from "@/constants/stocks";
+
+import { bare, ringLab } from "./print";
+import { testStockFloors } from "./stock-floors";
+import { patchLab } from "../support/colour";
+import { develop } from "../support/darkroom";
+import { hasSamples, readSample } from "../support/samples";
+
+const developed = new Map();
+
+/** A third of the charts' size, which is plenty for their patches. */
+function printChart(name, look) {
+  const key = JSON.stringify([name, look]);
+  if (!developed.has(key)) {
+    developed.set(key, develop(readSample(`charts/${name}.dng`), { look, longEdge: 128 }));
+  }
+  return developed.get(key);
+}
+
+describe.skipIf(!hasSamples)("the sample charts, through the darkroom", () => {
+  testStockFloors({
+    async greyAt(id, stops, paper) {
+      const wedge = await printChart("grey-wedge", bare(id, { paper }));
+      return patchLab(wedge, Math.round(((stops + 7.5) * 32) / 3), 48, 3);
+    },
+    async colours(id) {
+      const { patches } = JSON.parse(new TextDecoder().decode(readSample("charts/expected.json")));
+      const chart = await printChart("iphone-bayer", bare(id));
+      return patches.slice(0, 18).map(({ x, y, linearSrgb }) => ({
+        light: linearSrgb,
+        printed: patchLab(chart, Math.round(x / 3), Math.round(y / 3), 3),
+      }));
+    },
+  });
+
+  test("tungsten film prints tungsten light neutral", async () => {
+    const [, a, b] = patchLab(
+      await printChart("android-tungsten", bare("tungsten-500")),
+      32,
+      85,
+      3,
+    );
+    expect(Math.hypot(a, b)).toBeLessThan(3);
+  });
+
+  test("tungsten film's halation rings the lamp and not the paper", async () => {
+    const file = readSample("charts/lamp-and-paper.dng");
+    const [plain, glowing] = await Promise.all(
+      [0, STOCKS["tungsten-500"].defaultHalation].map((halation) =>
+        develop(file, { look: bare("tungsten-500", { halation }) }),
+      ),
+    );
+    const addedRed = (x) =>
+      ringLab(glowing, [x, 144], 22, 25)[1] - ringLab(plain, [x, 144], 22, 25)[1];
+    expect(addedRed(96)).toBeGreaterThan(16);
+    expect(addedRed(288)).toBeLessThan(1);
+  });
+});

@@ -1,8 +1,0 @@
-import { createPrinter } from "@/lib/film/look/printer";
-
-export function printOnThisThread(skia, { canvas, makeSurface, scene }, frame, look) {
-  "worklet";
-  const printer = createPrinter(skia, makeSurface);
-  printer.draw(canvas, scene, frame, look);
-  printer.dispose();
-}

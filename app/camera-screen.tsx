@@ -6,7 +6,7 @@ import { CameraTrouble, inTrouble } from "@/components/camera/camera-trouble";
 import { ControlDeck } from "@/components/camera/control-deck";
 import { FramingLayer } from "@/components/camera/framing-layer";
 import { GridOverlay } from "@/components/camera/grid-overlay";
-import { TopPlate } from "@/components/camera/top-bar";
+import { TopBar } from "@/components/camera/top-bar";
 import { Viewfinder, type ViewfinderHandle } from "@/components/camera/viewfinder";
 import { cn } from "@/components/ui/cn";
 import { Screen } from "@/components/ui/screen";
@@ -35,7 +35,7 @@ export function CameraScreen() {
     <Screen tab>
       {/* The viewfinder stays mounted in trouble, since it restarts the camera on return. */}
       <View onLayout={onLayout} className={cn("flex-1", trouble && "hidden")}>
-        <TopPlate grid={grid.mode} onCycleGrid={grid.cycle} />
+        <TopBar grid={grid.mode} onCycleGrid={grid.cycle} />
         <View className="shrink items-center" style={{ height: (width * 4) / 3 }}>
           <View testID="viewfinder" className="aspect-[3/4] h-full overflow-hidden bg-black">
             <Viewfinder ref={viewfinder} active={focused} />

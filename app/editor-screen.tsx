@@ -2,7 +2,7 @@ import { PhotoEditor } from "@/components/editor/photo-editor";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Screen } from "@/components/ui/screen";
 import { Spinner } from "@/components/ui/spinner";
-import { useProof } from "@/hooks/film/use-preview-scene";
+import { usePreviewScene } from "@/hooks/film/use-preview-scene";
 import { usePhoto } from "@/hooks/library/library-queries";
 import { messageFor } from "@/lib/common/user-error";
 import { LIVE_LONG_EDGE } from "@/lib/viewfinder/live-renderer";
@@ -11,7 +11,7 @@ import type { ScreenProps } from "./routes";
 
 export function EditorScreen({ navigation, route }: ScreenProps<"Editor">) {
   const photo = usePhoto(route.params.photoId);
-  const { proof, error } = useProof(route.params.photoId, LIVE_LONG_EDGE);
+  const { preview, error } = usePreviewScene(route.params.photoId, LIVE_LONG_EDGE);
   const failure = error ?? photo.error;
 
   return (
@@ -24,7 +24,7 @@ export function EditorScreen({ navigation, route }: ScreenProps<"Editor">) {
           action={{ label: "Go back", onPress: () => navigation.goBack() }}
         />
       ) : photo.data ? (
-        <PhotoEditor photo={photo.data} proof={proof} onLeave={() => navigation.goBack()} />
+        <PhotoEditor photo={photo.data} preview={preview} onLeave={() => navigation.goBack()} />
       ) : (
         <Spinner label="Opening the photo" />
       )}

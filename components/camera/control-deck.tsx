@@ -3,7 +3,7 @@ import { View } from "react-native";
 import { StockDial } from "@/components/film/stock-dial";
 import { cn } from "@/components/ui/cn";
 import { IconButton } from "@/components/ui/icon-button";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { switchFacing, useCameraStore } from "@/hooks/camera/camera-store";
 import { useCameraState } from "@/hooks/camera/use-camera";
 import { useLoadedStock } from "@/hooks/camera/use-loaded-stock";
@@ -25,7 +25,7 @@ export function ControlDeck({ overlay, onShoot, onOpenRoll, onMakeStrip }: Props
   const [stockId, loadStock] = useLoadedStock();
   const facing = useCameraStore((setup) => setup.facing);
   const { status, canSwitch } = useCameraState();
-  const { glass } = useSurfaces();
+  const { glass } = usePanelStyles();
 
   return (
     <View className={cn(overlay ? ["absolute inset-x-0 bottom-0", glass] : "grow pt-2")}>

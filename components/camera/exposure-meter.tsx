@@ -2,7 +2,7 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Tag } from "@/components/ui/tag";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { CAMERA_EXPOSURE } from "@/constants/scales";
 import { useCameraStore } from "@/hooks/camera/camera-store";
 
@@ -12,7 +12,7 @@ const THIRDS = Array.from({ length: 19 }, (_, row) => 9 - row);
 /** A scale at the viewfinder's edge, shown while exposure is being changed or is off zero. */
 export function ExposureMeter({ swiping }: { swiping: boolean }) {
   const ev = useCameraStore((setup) => setup.exposureEv);
-  const { glass, outline } = useSurfaces();
+  const { glass, outline } = usePanelStyles();
   if (!swiping && ev === 0) return null;
 
   return (

@@ -1,7 +1,7 @@
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
 import { Touch, type TouchProps } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 interface Props extends Omit<TouchProps, "children"> {
@@ -12,9 +12,9 @@ interface Props extends Omit<TouchProps, "children"> {
   lit: boolean;
 }
 
-/** One setting on the camera's top plate. */
+/** One setting on the camera's top bar. */
 export function Readout({ name, value, lit, ...rest }: Props) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   const largeText = useLargeText();
   return (
     <Touch

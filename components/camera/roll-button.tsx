@@ -2,13 +2,13 @@ import { PhotoImage } from "@/components/roll/photo-image";
 import { cn } from "@/components/ui/cn";
 import { Icon } from "@/components/ui/icon";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useRoll } from "@/hooks/library/library-queries";
 
 /** Shows the last photo and opens the Roll. */
 export function RollButton({ onPress }: { onPress(): void }) {
   const last = useRoll().data?.find((item) => item.kind === "photo");
-  const { line } = useSurfaces();
+  const { line } = usePanelStyles();
   return (
     <Touch
       label="Open the Roll"

@@ -2,10 +2,10 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 
 export function StripButton({ onPress }: { onPress(): void }) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <Touch
       label="Make a photo strip"

@@ -17,7 +17,7 @@ interface Props {
 }
 
 /** The settings above the viewfinder. Exposure and zoom are also the screen reader's way to swipe and pinch. */
-export function TopPlate({ grid, onCycleGrid }: Props) {
+export function TopBar({ grid, onCycleGrid }: Props) {
   const { balance, exposureEv, zoom } = useCameraStore();
   const zooms = zoomScale(useCameraState().maxZoom);
   const [balancing, setBalancing] = useState(false);

@@ -5,7 +5,7 @@ import { PhotoImage } from "@/components/roll/photo-image";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { promptText } from "@/constants/prompts";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 import { firstLine } from "@/lib/library/diary/first-line";
@@ -18,7 +18,7 @@ interface Props {
 }
 
 export const DiaryRow = memo(function DiaryRow({ entry, onOpen }: Props) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   const largeText = useLargeText();
   const day = formatDay(entry.createdAt);
   const prompt = promptText(entry.promptId);

@@ -6,21 +6,21 @@ import { LivePrint } from "@/components/film/live-print";
 import { cn } from "@/components/ui/cn";
 import { IconButton } from "@/components/ui/icon-button";
 import { Tag } from "@/components/ui/tag";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
-import type { Proof } from "@/lib/develop/types";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
+import type { PreviewScene } from "@/lib/develop/types";
 import type { Look } from "@/lib/model/look";
 
 interface Props {
-  proof: Proof;
+  preview: PreviewScene;
   look: Look;
   original: Look;
 }
 
 /** The edit, live. Holding it shows the original; so does the button, until the next change. */
-export function ComparePreview({ proof, look, original }: Props) {
+export function ComparePreview({ preview, look, original }: Props) {
   const [held, setHeld] = useState(false);
   const [pinnedOver, setPinnedOver] = useState<Look>();
-  const { glass } = useSurfaces();
+  const { glass } = usePanelStyles();
   const pinned = pinnedOver === look;
   const comparing = held || pinned;
 
@@ -37,7 +37,7 @@ export function ComparePreview({ proof, look, original }: Props) {
       <GestureDetector gesture={hold}>
         <View className="flex-1">
           <LivePrint
-            proof={proof}
+            preview={preview}
             look={comparing ? original : look}
             label={comparing ? "Original photo" : "Edited photo"}
             className="flex-1"

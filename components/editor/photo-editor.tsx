@@ -6,7 +6,7 @@ import { Spinner } from "@/components/ui/spinner";
 import { useEditor } from "@/hooks/editor/use-editor";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 import { messageFor } from "@/lib/common/user-error";
-import type { Proof } from "@/lib/develop/types";
+import type { PreviewScene } from "@/lib/develop/types";
 import type { Photo } from "@/lib/library/types";
 
 import { ComparePreview } from "./compare-preview";
@@ -15,11 +15,11 @@ import { EditorControls } from "./editor-controls";
 interface Props {
   photo: Photo;
   /** The controls work while it is still being decoded. */
-  proof: Proof | undefined;
+  preview: PreviewScene | undefined;
   onLeave(): void;
 }
 
-export function PhotoEditor({ photo, proof, onLeave }: Props) {
+export function PhotoEditor({ photo, preview, onLeave }: Props) {
   const { look, isOriginal, saving, allowLeaving, change, reset } = useEditor(photo, onLeave);
   const largeText = useLargeText();
   const cancel = () => {
@@ -47,8 +47,8 @@ export function PhotoEditor({ photo, proof, onLeave }: Props) {
           {messageFor(saving.error, "The edit could not be saved. Try again.")}
         </Note>
       )}
-      {proof ? (
-        <ComparePreview proof={proof} look={look} original={photo.captureLook} />
+      {preview ? (
+        <ComparePreview preview={preview} look={look} original={photo.captureLook} />
       ) : (
         <Spinner label="Opening the photo" />
       )}

@@ -5,7 +5,7 @@ import { type LayoutChangeEvent, StyleSheet, View } from "react-native";
 import { createDisplay } from "@/lib/viewfinder/live-renderer";
 import type { LiveCanvasProps } from "@/lib/viewfinder/types";
 
-/** Fills its parent with pictures drawn on the stage, with no React render for any of them. */
+/** Fills its parent with pictures drawn on the live renderer, with no React render for any of them. */
 export function LiveCanvas({ onDisplay }: LiveCanvasProps) {
   const view = useRef<SkiaPictureView>(null);
   const onLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent) => {

@@ -4,7 +4,7 @@ import { cn } from "@/components/ui/cn";
 import { Icon, type IconName } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 interface Action {
@@ -17,7 +17,7 @@ interface Action {
 
 /** What can be done with the picture above, in reach of a thumb. */
 export function ActionBar({ actions }: { actions: Action[] }) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   const largeText = useLargeText();
   return (
     <View className={cn("flex-row py-2", largeText ? "gap-1 px-1" : "gap-2 px-4")}>

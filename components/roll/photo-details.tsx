@@ -4,7 +4,7 @@ import { Canister } from "@/components/film/canister";
 import { cn } from "@/components/ui/cn";
 import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { promptText } from "@/constants/prompts";
 import { stockLabel } from "@/constants/stocks";
 import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
@@ -22,7 +22,7 @@ interface Props {
 }
 
 export function PhotoDetails({ photo, entry }: Props) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   const [view, onLayout] = useMeasuredSize();
   const stock = stockLabel(photo.look.stockId);
   const minHeight = Math.min(

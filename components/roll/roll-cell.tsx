@@ -5,7 +5,7 @@ import { cn } from "@/components/ui/cn";
 import { Icon } from "@/components/ui/icon";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { stockLabel, STOCKS } from "@/constants/stocks";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 import type { RollItem } from "@/lib/library/types";
@@ -37,7 +37,7 @@ function describe(item: RollItem, place: number | null): string {
 /** A square picture with its stock printed underneath, as on the edge of a film. */
 export const RollCell = memo(function RollCell(props: Props) {
   const { item, place, width, height, onPress, onLongPress } = props;
-  const { glass } = useSurfaces();
+  const { glass } = usePanelStyles();
   const largeText = useLargeText();
   const selected = place === null ? undefined : place > 0;
   const picture = { size: "thumbnail", label: null, className: "flex-1 rounded-sm" } as const;
@@ -89,7 +89,7 @@ export const RollCell = memo(function RollCell(props: Props) {
 });
 
 function SelectionMark({ place }: { place: number }) {
-  const { glass } = useSurfaces();
+  const { glass } = usePanelStyles();
   const corner = "absolute right-2 top-2 min-h-6 min-w-6 rounded-full";
   if (place === 0) return <View className={cn(corner, "border-2 border-ink", glass)} />;
   return (

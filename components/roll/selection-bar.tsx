@@ -3,7 +3,7 @@ import { View } from "react-native";
 import { Button } from "@/components/ui/button";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useDelete } from "@/hooks/roll/use-delete";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 import type { RollItem } from "@/lib/library/types";
@@ -17,7 +17,7 @@ interface Props {
 
 export function SelectionBar({ selected, onStrip, onDeleted }: Props) {
   const { deleting, askToDelete } = useDelete(onDeleted);
-  const { line } = useSurfaces();
+  const { line } = usePanelStyles();
   const largeText = useLargeText();
   const obstacle = stripObstacle(selected);
   const idle = selected.length === 0 || deleting;

@@ -3,10 +3,10 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 
 export function Section({ title, children }: { title: string; children: ReactNode }) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <View className="gap-2">
       <Text variant="label" role="heading" className="text-ink-soft">

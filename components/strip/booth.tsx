@@ -10,7 +10,7 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Screen } from "@/components/ui/screen";
 import { Tag } from "@/components/ui/tag";
 import { Text } from "@/components/ui/text";
-import { useSurfaces } from "@/components/ui/use-panel-styles";
+import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { VIEWFINDER_ASPECT } from "@/constants/viewfinder";
 import { switchFacing, useCameraStore } from "@/hooks/camera/camera-store";
 import { useCamera, useCameraState } from "@/hooks/camera/use-camera";
@@ -25,7 +25,7 @@ export function Booth({ draft, onClose }: { draft: StripDraft; onClose(): void }
   const camera = useCameraState();
   const isSample = useCamera().kind === "sample";
   const facing = useCameraStore((setup) => setup.facing);
-  const { glass } = useSurfaces();
+  const { glass } = usePanelStyles();
   const trouble = inTrouble(camera);
 
   return (

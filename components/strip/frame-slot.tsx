@@ -6,7 +6,7 @@ import { Icon } from "@/components/ui/icon";
 import { Spinner } from "@/components/ui/spinner";
 import { Touch } from "@/components/ui/touch";
 import type { StockId } from "@/constants/stocks";
-import { useProof } from "@/hooks/film/use-preview-scene";
+import { usePreviewScene } from "@/hooks/film/use-preview-scene";
 import { usePhoto } from "@/hooks/library/library-queries";
 import type { Photo } from "@/lib/library/types";
 import { edgeToFill, frameLook } from "@/lib/strip/develop-strip";
@@ -54,16 +54,16 @@ function StoredFrame({ photoId, stockId }: { photoId: string; stockId: StockId |
 
 /** The whole photo is printed and its ends overflow the slot, so vignette and leaks fall as saved. */
 function CroppedPrint({ photo, stockId }: { photo: Photo; stockId: StockId | null }) {
-  const { proof, error } = useProof(photo.id, edgeToFill(photo, PREVIEW_SIDE));
+  const { preview, error } = usePreviewScene(photo.id, edgeToFill(photo, PREVIEW_SIDE));
   const look = useMemo(() => frameLook(photo.look, stockId), [photo.look, stockId]);
-  if (!proof) return error ? FAILED : PENDING;
+  if (!preview) return error ? FAILED : PENDING;
   const side = Math.min(photo.width, photo.height);
   return (
     <View
       className="absolute"
       style={{ width: `${(100 * photo.width) / side}%`, height: `${(100 * photo.height) / side}%` }}
     >
-      <LivePrint proof={proof} look={look} label="Photo" className="flex-1" />
+      <LivePrint preview={preview} look={look} label="Photo" className="flex-1" />
     </View>
   );
 }

@@ -6,7 +6,7 @@ import { cn } from "./cn";
 import { Icon, type IconName } from "./icon";
 import { Text } from "./text";
 import { Touch, type TouchProps } from "./touch";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 const VARIANTS = {
   primary: { surface: "bg-amber", text: "text-on-amber", tone: "on-amber" },
@@ -24,7 +24,7 @@ interface Props extends Omit<TouchProps, "children"> {
 
 export function Button({ variant = "secondary", icon, busy, className, ...rest }: Props) {
   const { surface, text, tone } = VARIANTS[variant];
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <Touch
       {...rest}

@@ -5,7 +5,7 @@ import { detentHaptic } from "@/lib/system/haptics";
 import { cn } from "./cn";
 import { Text } from "./text";
 import { Touch } from "./touch";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 interface Props<Value> {
   label: string;
@@ -19,7 +19,7 @@ interface Props<Value> {
 
 /** A choice of one, as pills that wrap. */
 export function Chips<Value extends string>(props: Props<Value>) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <View
       role="radiogroup"

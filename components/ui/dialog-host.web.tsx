@@ -7,12 +7,12 @@ import { Button } from "./button";
 import { cn } from "./cn";
 import { Overlay } from "./overlay";
 import { Text } from "./text";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 /** `Alert` does nothing in a browser, so the dialog is drawn. */
 export function DialogHost() {
   const waiting = useDialogs((dialogs) => dialogs.at(0));
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   // The answered dialog stays drawn while it fades out.
   const [dialog, setDialog] = useState(waiting);
   if (waiting && waiting !== dialog) setDialog(waiting);

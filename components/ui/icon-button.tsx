@@ -1,7 +1,7 @@
 import { cn } from "./cn";
 import { Icon, type IconName, type Tone } from "./icon";
 import { Touch, type TouchProps } from "./touch";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 interface Props extends Omit<TouchProps, "children"> {
   icon: IconName;
@@ -9,7 +9,7 @@ interface Props extends Omit<TouchProps, "children"> {
 }
 
 export function IconButton({ icon, tone, className, ...rest }: Props) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <Touch className={cn("items-center justify-center rounded-full", outline, className)} {...rest}>
       <Icon name={icon} tone={tone} />

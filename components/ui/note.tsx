@@ -4,7 +4,7 @@ import { AccessibilityInfo, View } from "react-native";
 import { cn } from "./cn";
 import { Icon } from "./icon";
 import { Text } from "./text";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 interface Props {
   children: string;
@@ -15,7 +15,7 @@ interface Props {
 
 /** A message in the flow of a screen, beside the thing that it is about. */
 export function Note({ children, error = false, className }: Props) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   useEffect(() => {
     if (error) AccessibilityInfo.announceForAccessibility(children);
   }, [error, children]);

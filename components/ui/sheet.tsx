@@ -6,7 +6,7 @@ import { cn } from "./cn";
 import { IconButton } from "./icon-button";
 import { Overlay } from "./overlay";
 import { Text } from "./text";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 interface Props {
   title: string;
@@ -19,7 +19,7 @@ interface Props {
 /** A bottom sheet. Its content scrolls when it does not fit. */
 export function Sheet({ title, visible, onClose, dim = true, children }: Props) {
   const { bottom } = useSafeAreaInsets();
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <Overlay label={title} visible={visible} onClose={onClose} dim={dim}>
       <View

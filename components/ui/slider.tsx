@@ -13,7 +13,7 @@ import { snapTo } from "@/lib/model/scale";
 import { adjustable } from "./adjustable";
 import { cn } from "./cn";
 import { Text } from "./text";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 const THUMB = 24;
 
@@ -28,7 +28,7 @@ export function Slider({ label, value, scale, onChange }: Props) {
   const { min, max, format } = scale;
   const [{ width }, onLayout] = useMeasuredSize();
   const travel = Math.max(1, width - THUMB);
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
 
   const change = (wanted: number) => {
     const next = snapTo(scale, wanted);

@@ -6,10 +6,10 @@ import { cn } from "./cn";
 import { Icon } from "./icon";
 import { Text } from "./text";
 import { Touch } from "./touch";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 export function TabList(props: Pick<ViewProps, "children" | "style">) {
-  const { line } = useSurfaces();
+  const { line } = usePanelStyles();
   return <View role="tablist" className={cn("flex-row border-t bg-ground", line)} {...props} />;
 }
 

@@ -4,14 +4,14 @@ import { TextInput } from "react-native";
 import { palette } from "@/theme.config";
 
 import { cn } from "./cn";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 interface Props extends ComponentProps<typeof TextInput> {
   label: string;
 }
 
 export function TextField({ label, className, ...rest }: Props) {
-  const { line } = useSurfaces();
+  const { line } = usePanelStyles();
   return (
     <TextInput
       aria-label={label}

@@ -5,7 +5,7 @@ import { detentHaptic } from "@/lib/system/haptics";
 import { cn } from "./cn";
 import { Text } from "./text";
 import { Touch } from "./touch";
-import { useSurfaces } from "./use-panel-styles";
+import { usePanelStyles } from "./use-panel-styles";
 
 interface Props {
   label: string;
@@ -17,7 +17,7 @@ interface Props {
 
 /** A labelled switch. The whole row is the target. */
 export function Toggle({ label, value, onChange, disabled, className }: Props) {
-  const { outline } = useSurfaces();
+  const { outline } = usePanelStyles();
   return (
     <Touch
       role="switch"

@@ -1,7 +1,7 @@
 import { useAccessibility } from "@/hooks/ui/use-accessibility";
 
 /** Classes that follow the system's contrast and transparency settings. */
-export function useSurfaces() {
+export function usePanelStyles() {
   const increaseContrast = useAccessibility((state) => state.increaseContrast);
   const reduceTransparency = useAccessibility((state) => state.reduceTransparency);
   return {

@@ -1,34 +1,34 @@
-import type { Plate } from "@/lib/develop/linear-image";
+import type { LinearImage } from "@/lib/develop/linear-image";
 import { createNegative, type MeteredNegative } from "@/lib/develop/negative";
-import { rawPlate } from "@/lib/develop/raw/raw-image";
+import { rawImage } from "@/lib/develop/raw/raw-image";
 import { checkStill } from "@/lib/develop/still/check-still";
 import type { Still } from "@/lib/develop/still/still";
-import { stillPlate } from "@/lib/develop/still/still-image";
-import { createJobs, type WorkbenchParts } from "@/lib/develop/tile-renderer";
+import { stillImage } from "@/lib/develop/still/still-image";
+import { createJobs, type TileRendererParts } from "@/lib/develop/tile-renderer";
 import type { View } from "@/lib/develop/tiles";
 import type { Darkroom, Source } from "@/lib/develop/types";
 import { createShaderMaker, type MakeShader } from "@/lib/gpu/shaders";
-import type { Sheet, SkiaApi } from "@/lib/gpu/types";
+import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
 import { mirrorOrientation, type Size } from "@/lib/model/geometry";
 import { isDng } from "@/lib/raw/parse-dng";
 import type { Unpacker } from "@/lib/raw/pooled-unpacker";
 
 /** What differs between a phone, a browser and a script. */
-export interface DarkroomParts extends WorkbenchParts {
+export interface DarkroomParts extends TileRendererParts {
   unpacker: Unpacker;
   openStill(skia: SkiaApi, makeShader: MakeShader, source: Source): Promise<Still>;
-  makeSheet(size: Size): Sheet;
+  makeEncoder(size: Size): ImageEncoder;
 }
 
-function frameView(plate: Plate, { zoom, mirrored }: Framing): View {
-  const { crop, orientation } = plate;
+function frameView(image: LinearImage, { zoom, mirrored }: Framing): View {
+  const { crop, orientation } = image;
   const width = Math.max(1, Math.round(crop.width / zoom));
   const height = Math.max(1, Math.round(crop.height / zoom));
   const x = crop.x + Math.floor((crop.width - width) / 2);
   const y = crop.y + Math.floor((crop.height - height) / 2);
   return {
-    plate,
+    image,
     crop: { x, y, width, height },
     orientation: mirrored ? mirrorOrientation(orientation) : orientation,
   };
@@ -36,22 +36,22 @@ function frameView(plate: Plate, { zoom, mirrored }: Framing): View {
 
 /** Use it from one thread. Any number of callers may share it: their jobs take turns. */
 export function createDarkroom(parts: DarkroomParts): Darkroom {
-  const { skia, unpacker, makeSheet } = parts;
+  const { skia, unpacker, makeEncoder } = parts;
   const makeShader = createShaderMaker(skia);
   const jobs = createJobs(parts);
 
-  async function openPlate(source: Source, { balance }: Framing): Promise<Plate> {
-    if (isDng(source.bytes)) return rawPlate({ skia, makeShader, unpacker }, source, balance);
+  async function openImage(source: Source, { balance }: Framing): Promise<LinearImage> {
+    if (isDng(source.bytes)) return rawImage({ skia, makeShader, unpacker }, source, balance);
     checkStill(source.bytes);
     const still = await parts.openStill(skia, makeShader, source);
-    return stillPlate(makeShader, still, source.lighting, balance);
+    return stillImage(makeShader, still, source.lighting, balance);
   }
 
   async function open(source: Source, framing: Framing): Promise<MeteredNegative> {
-    const view = frameView(await openPlate(source, framing), framing);
+    const view = frameView(await openImage(source, framing), framing);
     // The viewfinder's frame is already cropped, but has yet to be given the chosen balance.
     const openViewfinderFrame = (frame: Source) => open(frame, { ...framing, zoom: 1 });
-    const tools = { skia, makeShader, jobs, makeSheet, openViewfinderFrame };
+    const tools = { skia, makeShader, jobs, makeEncoder, openViewfinderFrame };
     return createNegative(tools, view, framing.gainEv);
   }
 

@@ -3,7 +3,7 @@ import type { SkShader } from "@shopify/react-native-skia";
 import type { StockId } from "@/constants/stocks";
 import type { Orientation, Rect } from "@/lib/model/geometry";
 
-/** The light of a part of a plate. Its shader counts from the corner of `rect`. */
+/** The light of a part of an image. Its shader counts from the corner of `rect`. */
 export interface Patch {
   rect: Rect;
   /** The caller disposes it. */
@@ -14,7 +14,7 @@ export interface Patch {
  * A stored picture as linear light, the way up that it was stored, fetched a part at a time. The
  * light is balanced as the user chose, but is still in the picture's own primaries.
  */
-export interface Plate {
+export interface LinearImage {
   isRaw: boolean;
   /** The part that is meant to be seen, in whole pixels. */
   crop: Rect;

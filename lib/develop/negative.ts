@@ -2,15 +2,15 @@ import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
 import type { StockId } from "@/constants/stocks";
 import { exposureGap } from "@/lib/develop/match-exposure";
-import { createProof } from "@/lib/develop/preview-scene";
+import { createPreviewScene } from "@/lib/develop/preview-scene";
 import { PACK_SKSL, unpackLuminance } from "@/lib/develop/scene/packed-light";
 import { shrink, shrinkForGlow } from "@/lib/develop/scene/resample";
-import type { Jobs, Workbench } from "@/lib/develop/tile-renderer";
+import type { Jobs, TileRenderer } from "@/lib/develop/tile-renderer";
 import { drawTiles, type Tile, tilesOf, type View, viewTiles } from "@/lib/develop/tiles";
 import type { Negative, Source } from "@/lib/develop/types";
 import { blankPixels, imageOf, pastePixels, type Pixels } from "@/lib/gpu/pixels";
 import type { MakeShader } from "@/lib/gpu/shaders";
-import type { Sheet, SkiaApi } from "@/lib/gpu/types";
+import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
 import { fitLongEdge, orientedSize, type Size } from "@/lib/model/geometry";
 
 /** Screen-sized pictures and everything smaller are made from one copy of this size, the master. */
@@ -29,7 +29,7 @@ export interface NegativeTools {
   skia: SkiaApi;
   makeShader: MakeShader;
   jobs: Jobs;
-  makeSheet(size: Size): Sheet;
+  makeEncoder(size: Size): ImageEncoder;
   openViewfinderFrame(frame: Source): Promise<MeteredNegative>;
 }
 
@@ -40,44 +40,44 @@ export interface MeteredNegative extends Negative {
 
 export function createNegative(tools: NegativeTools, view: View, gainEv: number): MeteredNegative {
   const { skia, makeShader, jobs } = tools;
-  const { plate } = view;
+  const { image } = view;
   const size = orientedSize(view.crop, view.orientation);
   const masterSize = fitLongEdge(size, MASTER_EDGE);
   let masterPixels: Pixels | null = null;
 
   const toScene = (stockId: StockId, extraEv: number) =>
-    plate.toScene(stockId).map((value) => value * 2 ** (gainEv + extraEv));
+    image.toScene(stockId).map((value) => value * 2 ** (gainEv + extraEv));
 
-  async function pack(bench: Workbench, frame: Size, tiles: Tile[]): Promise<Pixels> {
+  async function pack(renderer: TileRenderer, frame: Size, tiles: Tile[]): Promise<Pixels> {
     const pixels = blankPixels(frame);
     const finish = (light: SkShader) => makeShader(PACK_SKSL, { children: [light] });
-    await drawTiles(bench, tiles, finish, (data, at) => pastePixels(pixels, data, at));
+    await drawTiles(renderer, tiles, finish, (data, at) => pastePixels(pixels, data, at));
     return pixels;
   }
 
-  function withMaster<Result>(job: (bench: Workbench, master: SkImage) => Promise<Result>) {
-    return jobs.run(async (bench) => {
+  function withMaster<Result>(job: (renderer: TileRenderer, master: SkImage) => Promise<Result>) {
+    return jobs.run(async (renderer) => {
       masterPixels ??= await pack(
-        bench,
+        renderer,
         masterSize,
-        viewTiles(bench, makeShader, view, masterSize),
+        viewTiles(renderer, makeShader, view, masterSize),
       );
       const master = imageOf(skia, masterPixels);
-      return job(bench, master).finally(() => master.dispose());
+      return job(renderer, master).finally(() => master.dispose());
     });
   }
 
-  function pictureTiles(bench: Workbench, master: SkImage, frame: Size): Tile[] {
+  function pictureTiles(renderer: TileRenderer, master: SkImage, frame: Size): Tile[] {
     return frame.width > masterSize.width || frame.height > masterSize.height
-      ? viewTiles(bench, makeShader, view, frame)
+      ? viewTiles(renderer, makeShader, view, frame)
       : tilesOf(frame, () => shrink(makeShader, master, frame));
   }
 
   const luminance = () =>
-    withMaster(async (bench, master) => {
+    withMaster(async (renderer, master) => {
       const frame = fitLongEdge(size, METERING_EDGE);
-      const { data } = await pack(bench, frame, pictureTiles(bench, master, frame));
-      const matrix = plate.toScene(null);
+      const { data } = await pack(renderer, frame, pictureTiles(renderer, master, frame));
+      const matrix = image.toScene(null);
       const weights = [0, 1, 2].map((column) =>
         SRGB_LUMINANCE.reduce((sum, weight, row) => sum + weight * matrix[3 * row + column], 0),
       );
@@ -86,7 +86,7 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
 
   return {
     size,
-    isRaw: plate.isRaw,
+    isRaw: image.isRaw,
     luminance,
 
     async matchExposure(frame) {
@@ -97,44 +97,44 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
     },
 
     print: (look, longEdge, extraEv = 0) =>
-      withMaster(async (bench, master) => {
+      withMaster(async (renderer, master) => {
         const frame = fitLongEdge(size, longEdge ?? Infinity);
         const uniforms = toScene(look.stockId, extraEv);
         const inScene = (light: SkShader) =>
           makeShader(TO_SCENE_SKSL, { uniforms, children: [light] });
         const wholeScene = (map: Size) => inScene(shrinkForGlow(makeShader, master, map));
-        const sheet = tools.makeSheet(frame);
+        const encoder = tools.makeEncoder(frame);
         let glow: SkImage | undefined;
         const finish = (light: SkShader) => {
-          glow ??= bench.printer.glow(wholeScene, frame, look);
+          glow ??= renderer.printer.glow(wholeScene, frame, look);
           const scene = inScene(light);
-          const print = bench.printer.shader(scene, glow, frame, look);
+          const print = renderer.printer.shader(scene, glow, frame, look);
           scene.dispose();
           return print;
         };
         try {
-          await drawTiles(bench, pictureTiles(bench, master, frame), finish, sheet.paste);
-          return { ...frame, bytes: await sheet.encode() };
+          await drawTiles(renderer, pictureTiles(renderer, master, frame), finish, encoder.paste);
+          return { ...frame, bytes: await encoder.encode() };
         } finally {
           glow?.dispose();
-          sheet.dispose();
+          encoder.dispose();
         }
       }),
 
-    proof: (longEdge, extraEv = 0) =>
-      withMaster(async (bench, master) => {
+    preview: (longEdge, extraEv = 0) =>
+      withMaster(async (renderer, master) => {
         const frame = fitLongEdge(size, longEdge);
-        const levels = [await pack(bench, frame, pictureTiles(bench, master, frame))];
+        const levels = [await pack(renderer, frame, pictureTiles(renderer, master, frame))];
         const frameEdge = Math.max(frame.width, frame.height);
         for (let edge = SMALLEST_GLOW_EDGE; edge < 0.75 * frameEdge; edge *= 2) {
           const map = fitLongEdge(size, edge);
           const tiles = tilesOf(map, () => shrinkForGlow(makeShader, master, map));
-          levels.splice(1, 0, await pack(bench, map, tiles));
+          levels.splice(1, 0, await pack(renderer, map, tiles));
         }
-        return createProof(skia, levels, (stockId) => toScene(stockId, extraEv));
+        return createPreviewScene(skia, levels, (stockId) => toScene(stockId, extraEv));
       }),
 
     // Work that was asked for earlier still finishes.
-    dispose: () => void jobs.settled().then(plate.dispose),
+    dispose: () => void jobs.settled().then(image.dispose),
   };
 }

@@ -1,8 +1,8 @@
 import type { DarkroomParts } from "@/lib/develop/darkroom";
 import { openStill } from "@/lib/develop/still/open-still";
 import { createPrinter } from "@/lib/film/printer";
-import { jpegSheet } from "@/lib/gpu/image-encoder";
-import { openSurfaces } from "@/lib/gpu/open-gpu-context";
+import { jpegEncoder } from "@/lib/gpu/image-encoder";
+import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import type { SkiaApi } from "@/lib/gpu/types";
 import { createUnpacker } from "@/lib/raw/unpacker";
 
@@ -15,8 +15,8 @@ export function platformParts(skia: SkiaApi): DarkroomParts {
     skia,
     unpacker: createUnpacker(),
     openStill,
-    openSurfaces: () => openSurfaces(skia),
+    openGpuContext: () => openGpuContext(skia),
     createPrinter: (makeSurface) => createPrinter(skia, makeSurface),
-    makeSheet: (size) => jpegSheet(skia, size, JPEG_QUALITY),
+    makeEncoder: (size) => jpegEncoder(skia, size, JPEG_QUALITY),
   };
 }

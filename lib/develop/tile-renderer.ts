@@ -5,7 +5,7 @@ import type { Printer } from "@/lib/film/printer";
 import { rgbaInfo } from "@/lib/gpu/pixels";
 import { INTERSECT } from "@/lib/gpu/skia-enums";
 import { fill } from "@/lib/gpu/skia-tools";
-import type { MakeSurface, SkiaApi, Surfaces } from "@/lib/gpu/types";
+import type { MakeSurface, SkiaApi, GpuContext } from "@/lib/gpu/types";
 import type { Rect, Size } from "@/lib/model/geometry";
 
 /** The side of the few surfaces that all work passes through, whatever the picture's size. */
@@ -16,10 +16,10 @@ export const BATCH = 4;
 export type TilePrinter = Pick<Printer, "glow" | "shader" | "dispose">;
 
 /** One GPU context and what lives on it. Each method disposes the shader that it is given. */
-export interface Workbench {
+export interface TileRenderer {
   printer: TilePrinter;
   /** Draws at the origin of a picture that stays on the GPU, for the caller to dispose. */
-  stage(size: Size, shader: SkShader): SkImage;
+  drawIntermediate(size: Size, shader: SkShader): SkImage;
   /** Starts drawing one tile. Call the result for its pixels before `BATCH` more are drawn. */
   draw(tile: Rect, shader: SkShader): () => Uint8Array;
   /** Resolves once reading would not have to wait for the GPU. */
@@ -27,9 +27,9 @@ export interface Workbench {
   dispose(): void;
 }
 
-export interface WorkbenchParts {
+export interface TileRendererParts {
   skia: SkiaApi;
-  openSurfaces(): Surfaces;
+  openGpuContext(): GpuContext;
   createPrinter(makeSurface: MakeSurface): TilePrinter;
   /** Awaited before each attempt at a job. iOS drops all GPU work of an app in the background. */
   untilGpuIsAllowed?(): Promise<void>;
@@ -44,28 +44,32 @@ const NOTHING = Float32Array.of(0, 0, 0, 0);
  */
 let tilesDrawn = 0;
 
-function openWorkbench({ skia, openSurfaces, createPrinter }: WorkbenchParts): Workbench {
-  const surfaces = openSurfaces();
-  const staging = surfaces.makeSurface({ width: TILE, height: TILE });
-  const easels = Array.from({ length: BATCH }, () =>
-    surfaces.makeSurface({ width: TILE, height: TILE + 1 }),
+function openTileRenderer({
+  skia,
+  openGpuContext,
+  createPrinter,
+}: TileRendererParts): TileRenderer {
+  const gpu = openGpuContext();
+  const intermediate = gpu.makeSurface({ width: TILE, height: TILE });
+  const targets = Array.from({ length: BATCH }, () =>
+    gpu.makeSurface({ width: TILE, height: TILE + 1 }),
   );
-  const printer = createPrinter(surfaces.makeSurface);
+  const printer = createPrinter(gpu.makeSurface);
   let drawing = Promise.resolve();
 
   return {
     printer,
     finished: () => drawing,
-    stage(size, shader) {
-      const canvas = staging.getCanvas();
+    drawIntermediate(size, shader) {
+      const canvas = intermediate.getCanvas();
       canvas.clear(NOTHING);
       fill(skia, canvas, size, shader);
-      return staging.makeImageSnapshot();
+      return intermediate.makeImageSnapshot();
     },
     draw({ x, y, width, height }, shader) {
       const stamp = [++tilesDrawn & 255, (tilesDrawn >> 8) & 255, 128, 255];
-      const easel = easels[tilesDrawn % BATCH];
-      const canvas = easel.getCanvas();
+      const target = targets[tilesDrawn % BATCH];
+      const canvas = target.getCanvas();
       canvas.clear(Float32Array.from(stamp, (byte) => byte / 255));
       canvas.save();
       canvas.clipRect({ x: 0, y: 0, width, height }, INTERSECT, false);
@@ -73,8 +77,8 @@ function openWorkbench({ skia, openSurfaces, createPrinter }: WorkbenchParts): W
       canvas.translate(-x, -y);
       fill(skia, canvas, { width: x + width, height: y + height }, shader);
       canvas.restore();
-      easel.flush();
-      drawing = surfaces.finished();
+      target.flush();
+      drawing = gpu.finished();
 
       return () => {
         const data = canvas.readPixels(0, 0, rgbaInfo({ width, height: height + 1 }));
@@ -86,7 +90,7 @@ function openWorkbench({ skia, openSurfaces, createPrinter }: WorkbenchParts): W
       };
     },
     dispose() {
-      for (const owned of [printer, staging, ...easels, surfaces]) owned.dispose();
+      for (const owned of [printer, intermediate, ...targets, gpu]) owned.dispose();
     },
   };
 }
@@ -94,25 +98,25 @@ function openWorkbench({ skia, openSurfaces, createPrinter }: WorkbenchParts): W
 /** Work that takes turns in the order given, which also bounds its memory. */
 export interface Jobs {
   /** Nothing is kept on the GPU between jobs, so one that fails is tried again on a new context. */
-  run<Result>(job: (bench: Workbench) => Promise<Result>): Promise<Result>;
+  run<Result>(job: (renderer: TileRenderer) => Promise<Result>): Promise<Result>;
   /** Resolves once every job given so far has ended, well or badly. */
   settled(): Promise<void>;
 }
 
-export function createJobs(parts: WorkbenchParts): Jobs {
-  let bench: Workbench | null = null;
+export function createJobs(parts: TileRendererParts): Jobs {
+  let renderer: TileRenderer | null = null;
   let queue = Promise.resolve();
 
   return {
     run(job) {
       const attempt = async () => {
         await parts.untilGpuIsAllowed?.();
-        return job((bench ??= openWorkbench(parts)));
+        return job((renderer ??= openTileRenderer(parts)));
       };
       const result = queue.then(attempt).catch((error: unknown) => {
         if (error instanceof UserError) throw error;
-        const failed = bench;
-        bench = null;
+        const failed = renderer;
+        renderer = null;
         failed?.dispose();
         return attempt();
       });

@@ -1,9 +1,9 @@
 import type { SkShader } from "@shopify/react-native-skia";
 
-import type { Plate } from "@/lib/develop/linear-image";
+import type { LinearImage } from "@/lib/develop/linear-image";
 import { PACK_SKSL } from "@/lib/develop/scene/packed-light";
 import { resampleFilter } from "@/lib/develop/scene/resample";
-import { BATCH, TILE, type Workbench } from "@/lib/develop/tile-renderer";
+import { BATCH, TILE, type TileRenderer } from "@/lib/develop/tile-renderer";
 import { handOver } from "@/lib/gpu/pixels";
 import { exactly, type MakeShader } from "@/lib/gpu/shaders";
 import {
@@ -22,9 +22,9 @@ export interface Tile {
   light(): Promise<SkShader>;
 }
 
-/** The part of a plate that is framed, in whole pixels, and how it is turned upright. */
+/** The part of an image that is framed, in whole pixels, and how it is turned upright. */
 export interface View {
-  plate: Plate;
+  image: LinearImage;
   crop: Rect;
   orientation: Orientation;
 }
@@ -56,19 +56,19 @@ export function tilesOf(frame: Size, light: () => SkShader): Tile[] {
 
 /** The tiles of a view at any size up to its own, in the order that its file is stored. */
 export function viewTiles(
-  bench: Workbench,
+  renderer: TileRenderer,
   makeShader: MakeShader,
   view: View,
   frame: Size,
 ): Tile[] {
-  const { plate, crop, orientation } = view;
+  const { image, crop, orientation } = view;
   const stored = orientedSize(frame, orientation);
   const toFrame = cropToFrame({ x: 0, y: 0, ...stored }, orientation, frame);
   const [across, down] = [crop.width / stored.width, crop.height / stored.height];
-  const toPlate = [across, 0, crop.x, 0, down, crop.y] as const;
+  const toImage = [across, 0, crop.x, 0, down, crop.y] as const;
   const ratio = Math.max(across, down);
 
-  /** Places a patch whose pixels are `pitch` of the plate's wide. */
+  /** Places a patch whose pixels are `pitch` of the image's wide. */
   const placeOf = (patch: Rect, pitch: number) => {
     const toPatch = [1 / pitch, 0, -patch.x / pitch, 0, 1 / pitch, -patch.y / pitch] as const;
     return cropToFrame(transformRect(crop, toPatch), orientation, frame);
@@ -78,13 +78,13 @@ export function viewTiles(
     return split(stored, TILE).map((part) => ({
       rect: transformRect(part, toFrame),
       light: async () => {
-        const { rect, light } = await plate.patch(transformRect(part, toPlate));
+        const { rect, light } = await image.patch(transformRect(part, toImage));
         return makeShader(PLACE_SKSL, { children: [light], place: placeOf(rect, 1) });
       },
     }));
   }
 
-  const binnedPatch = ratio >= 2 ? plate.binnedPatch : undefined;
+  const binnedPatch = ratio >= 2 ? image.binnedPatch : undefined;
   const pitch = binnedPatch ? 2 : 1;
   const filter = resampleFilter(ratio / pitch);
   const margin = (filter.reach + 1) * pitch;
@@ -94,19 +94,19 @@ export function viewTiles(
   return split(stored, side).map((part) => ({
     rect: transformRect(part, toFrame),
     light: async () => {
-      const covered = transformRect(part, toPlate);
+      const covered = transformRect(part, toImage);
       const x = Math.floor(covered.x - margin);
       const y = Math.floor(covered.y - margin);
       const right = Math.ceil(covered.x + covered.width + margin);
       const bottom = Math.ceil(covered.y + covered.height + margin);
       const wanted = { x, y, width: right - x, height: bottom - y };
-      const { rect, light } = await (binnedPatch ?? plate.patch)(wanted);
+      const { rect, light } = await (binnedPatch ?? image.patch)(wanted);
 
       const size = {
         width: Math.ceil((right - rect.x) / pitch),
         height: Math.ceil((bottom - rect.y) / pitch),
       };
-      const packed = bench.stage(size, makeShader(PACK_SKSL, { children: [light] }));
+      const packed = renderer.drawIntermediate(size, makeShader(PACK_SKSL, { children: [light] }));
       return makeShader(filter.sksl, {
         uniforms: filter.uniforms,
         children: [handOver(packed, exactly)],
@@ -123,7 +123,7 @@ const nextTurn = () => new Promise((resolve) => setTimeout(resolve));
  * The GPU draws while later tiles are prepared, earlier ones are pasted and the interface runs.
  */
 export async function drawTiles(
-  bench: Workbench,
+  renderer: TileRenderer,
   tiles: Tile[],
   finish: (light: SkShader) => SkShader,
   paste: (data: Uint8Array, at: Rect) => void,
@@ -133,11 +133,11 @@ export async function drawTiles(
   const pasteOne = () => unpasted.splice(0, 1).forEach((tile) => paste(...tile));
 
   for (const [index, { rect, light }] of tiles.entries()) {
-    unread.push({ rect, read: bench.draw(rect, finish(await light())) });
+    unread.push({ rect, read: renderer.draw(rect, finish(await light())) });
     pasteOne();
     await nextTurn();
     if (unread.length === BATCH || index === tiles.length - 1) {
-      await bench.finished();
+      await renderer.finished();
       for (const tile of unread.splice(0)) unpasted.push([tile.read(), tile.rect]);
     }
   }

@@ -25,7 +25,7 @@ export interface Source {
 }
 
 /** A screen-sized copy of the scene that can be printed again and again at frame rate. */
-export interface Proof extends Size {
+export interface PreviewScene extends Size {
   /** A worklet. The stock is needed because tungsten film changes what Auto balances for. */
   scene(stockId: StockId): Scene;
   dispose(): void;
@@ -48,7 +48,7 @@ export interface Negative {
   /** An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. */
   print(look: Look, longEdge: number | null, extraEv?: number): Promise<Jpeg>;
   /** Outlives this negative. */
-  proof(longEdge: number, extraEv?: number): Promise<Proof>;
+  preview(longEdge: number, extraEv?: number): Promise<PreviewScene>;
   dispose(): void;
 }
 

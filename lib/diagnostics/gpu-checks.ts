@@ -1,9 +1,9 @@
 import type { SkCanvas, SkSurface } from "@shopify/react-native-skia";
 
 import { STOCK_IDS, stockLabel } from "@/constants/stocks";
-import type { Darkroom, Proof } from "@/lib/develop/types";
+import type { Darkroom, PreviewScene } from "@/lib/develop/types";
 import { createPrinter } from "@/lib/film/printer";
-import { openSurfaces } from "@/lib/gpu/open-gpu-context";
+import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import { handOver, imageOf, rgbaInfo } from "@/lib/gpu/pixels";
 import { createShaderMaker, exactly, type MakeShader } from "@/lib/gpu/shaders";
 import { fill } from "@/lib/gpu/skia-tools";
@@ -46,7 +46,7 @@ uniform shader light;
 float4 main(float2 at) { return float4(sqrt(float3(light.eval(at).rgb) / 4.0), 1.0); }`;
 const encode = (light: number) => 255 * Math.sqrt(light / 4);
 
-async function developChart(darkroom: Darkroom): Promise<Proof> {
+async function developChart(darkroom: Darkroom): Promise<PreviewScene> {
   const rgb = new Float32Array(CHART.width * CHART.height * 3).map(
     (_, index) => PATCHES[Math.floor(((index / 3) % CHART.width) / PATCH_WIDTH)][index % 3],
   );
@@ -54,7 +54,7 @@ async function developChart(darkroom: Darkroom): Promise<Proof> {
   const bytes = writeDng({ ...CHART, rgb, light, baselineEv: 2, orientation: 1 });
   const framing = { zoom: 1, mirrored: false, gainEv: 0, balance: null };
   const negative = await darkroom.open({ bytes, uri: null, lighting: DAYLIGHT }, framing);
-  return negative.proof(CHART.width).finally(negative.dispose);
+  return negative.preview(CHART.width).finally(negative.dispose);
 }
 
 function readBack(makeSurface: MakeSurface, size: Size, draw: (canvas: SkCanvas) => void) {
@@ -82,7 +82,12 @@ function checkUpload(skia: SkiaApi, gpu: MakeSurface, makeShader: MakeShader) {
   return demand(changed + misread === 0, found);
 }
 
-function checkColours(skia: SkiaApi, gpu: MakeSurface, makeShader: MakeShader, chart: Proof) {
+function checkColours(
+  skia: SkiaApi,
+  gpu: MakeSurface,
+  makeShader: MakeShader,
+  chart: PreviewScene,
+) {
   const light = chart.scene("daylight-200")(CHART);
   const pixels = readBack(gpu, CHART, (canvas) =>
     fill(skia, canvas, CHART, makeShader(ENCODE_SKSL, { children: [light] })),
@@ -96,7 +101,7 @@ function checkColours(skia: SkiaApi, gpu: MakeSurface, makeShader: MakeShader, c
 }
 
 /** Skia's CPU renderer, which the tests hold to known values, is the reference for the GPU. */
-function checkStocks(skia: SkiaApi, gpu: MakeSurface, chart: Proof) {
+function checkStocks(skia: SkiaApi, gpu: MakeSurface, chart: PreviewScene) {
   const cpu = ({ width, height }: Size): SkSurface => {
     const surface = skia.Surface.Make(width, height);
     if (!surface) throw new Error("Could not make a surface in main memory");
@@ -131,15 +136,15 @@ export function gpuChecks(skia: SkiaApi, darkroom: Darkroom): Check[] {
   const check = (name: string, run: (gpu: MakeSurface) => string | Promise<string>): Check => ({
     name,
     async run() {
-      const surfaces = openSurfaces(skia);
+      const gpu = openGpuContext(skia);
       try {
-        return await run(surfaces.makeSurface);
+        return await run(gpu.makeSurface);
       } finally {
-        surfaces.dispose();
+        gpu.dispose();
       }
     },
   });
-  async function withChart(run: (chart: Proof) => string) {
+  async function withChart(run: (chart: PreviewScene) => string) {
     const chart = await developChart(darkroom);
     try {
       return run(chart);

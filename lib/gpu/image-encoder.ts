@@ -1,10 +1,10 @@
 import { imageOf } from "@/lib/gpu/pixels";
 import { JPEG } from "@/lib/gpu/skia-enums";
-import type { Sheet, SkiaApi } from "@/lib/gpu/types";
+import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
 
 /** A surface in main memory, which has no texture limit and is encoded without another copy. */
-export function jpegSheet(skia: SkiaApi, { width, height }: Size, quality: number): Sheet {
+export function jpegEncoder(skia: SkiaApi, { width, height }: Size, quality: number): ImageEncoder {
   const surface = skia.Surface.Make(width, height);
   if (!surface) throw new Error(`Not enough memory for a ${width}×${height} picture`);
   return {

@@ -1,8 +1,8 @@
-import type { Sheet, SkiaApi } from "@/lib/gpu/types";
+import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
 
 /** A canvas in main memory. The browser's encoders are several times as fast as CanvasKit's. */
-export function canvasSheet({ width, height }: Size, options: ImageEncodeOptions): Sheet {
+export function canvasEncoder({ width, height }: Size, options: ImageEncodeOptions): ImageEncoder {
   const canvas = new OffscreenCanvas(width, height);
   const context = canvas.getContext("2d", { alpha: false, willReadFrequently: true });
   if (!context) throw new Error(`Not enough memory for a ${width}×${height} picture`);
@@ -22,6 +22,6 @@ export function canvasSheet({ width, height }: Size, options: ImageEncodeOptions
   };
 }
 
-export function jpegSheet(_skia: SkiaApi, size: Size, quality: number): Sheet {
-  return canvasSheet(size, { type: "image/jpeg", quality: quality / 100 });
+export function jpegEncoder(_skia: SkiaApi, size: Size, quality: number): ImageEncoder {
+  return canvasEncoder(size, { type: "image/jpeg", quality: quality / 100 });
 }

@@ -1,7 +1,7 @@
-import type { SkiaApi, Surfaces } from "@/lib/gpu/types";
+import type { SkiaApi, GpuContext } from "@/lib/gpu/types";
 
 /** A worklet. Skia keeps one GPU context per thread, so use the surfaces on the calling thread. */
-export function openSurfaces(skia: SkiaApi): Surfaces {
+export function openGpuContext(skia: SkiaApi): GpuContext {
   "worklet";
   return {
     makeSurface: ({ width, height }) => {

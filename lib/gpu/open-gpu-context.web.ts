@@ -1,1 +1,1 @@
-export { openWebGl as openSurfaces } from "@/lib/gpu/open-webgl";
+export { openWebGl as openGpuContext } from "@/lib/gpu/open-webgl";

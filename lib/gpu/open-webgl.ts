@@ -1,12 +1,12 @@
 import { JsiSkSurface } from "@shopify/react-native-skia/lib/module/skia/web/JsiSkSurface";
 import type { GrDirectContext } from "canvaskit-wasm";
 
-import type { Surfaces } from "@/lib/gpu/types";
+import type { GpuContext } from "@/lib/gpu/types";
 
 /** Skia would otherwise keep 256 MB of textures that are no longer in use. */
 const CACHE_BYTES = 48e6;
 
-export interface WebGl extends Surfaces {
+export interface WebGl extends GpuContext {
   canvas: OffscreenCanvas;
   context: GrDirectContext;
   isLost(): boolean;

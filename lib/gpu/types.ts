@@ -8,7 +8,7 @@ export type SkiaApi = typeof Skia;
 export type MakeSurface = (size: Size) => SkSurface;
 
 /** A GPU context. Dispose its surfaces and their snapshots before it. */
-export interface Surfaces {
+export interface GpuContext {
   makeSurface: MakeSurface;
   /** Waits for what has been flushed, where the GPU can be asked without blocking. */
   finished(): Promise<void>;
@@ -20,7 +20,7 @@ export interface Jpeg extends Size {
 }
 
 /** A whole picture in main memory, put together from tiles of opaque RGBA and then encoded. */
-export interface Sheet {
+export interface ImageEncoder {
   paste(data: Uint8Array, at: Rect): void;
   encode(): Promise<Uint8Array>;
   dispose(): void;

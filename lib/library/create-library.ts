@@ -97,7 +97,7 @@ export async function createLibrary({
     photo: onceStored((id) => readPhoto(context, id)),
     render: onceStored(renders.render),
     print: onceStored(renders.printAtLeast),
-    proof: onceStored(renders.proof),
+    preview: onceStored(renders.preview),
     saveEdit: onceStored(async (id, look) => {
       await saveEdit(context, id, look);
       renders.prepare(id);

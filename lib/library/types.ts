@@ -1,7 +1,7 @@
 import type { GridMode } from "@/constants/grids";
 import type { StockId } from "@/constants/stocks";
 import type { Camera, CameraControls, ShutterFrame } from "@/lib/camera/types";
-import type { Proof } from "@/lib/develop/types";
+import type { PreviewScene } from "@/lib/develop/types";
 import type { Jpeg } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
 import type { Look } from "@/lib/model/look";
@@ -112,7 +112,7 @@ export interface Library {
   render(photoId: string, size: RenderSize, hints?: RenderHints): Promise<string>;
   /** A JPEG of a photo with any look. It is larger than asked when that saves developing it. */
   print(photoId: string, look: Look, longEdge: number): Promise<Uint8Array>;
-  proof(photoId: string, longEdge: number): Promise<Proof>;
+  preview(photoId: string, longEdge: number): Promise<PreviewScene>;
   /** Null resets to the capture look. */
   saveEdit(photoId: string, look: Look | null): Promise<void>;
   deletePhotos(ids: string[]): Promise<void>;

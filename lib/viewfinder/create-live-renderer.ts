@@ -4,7 +4,7 @@ import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
 import { createHeldFrame } from "@/lib/viewfinder/held-frame";
 
 /** Compiles what live pictures need for one GPU context. Every view shares the result. */
-export function createStage(skia: SkiaApi, makeSurface: MakeSurface) {
+export function createLiveRenderer(skia: SkiaApi, makeSurface: MakeSurface) {
   "worklet";
   return {
     makeSurface,
@@ -14,4 +14,4 @@ export function createStage(skia: SkiaApi, makeSurface: MakeSurface) {
   };
 }
 
-export type Stage = ReturnType<typeof createStage>;
+export type LiveRenderer = ReturnType<typeof createLiveRenderer>;

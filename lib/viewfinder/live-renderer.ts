@@ -1,7 +1,7 @@
 import { type ISkiaViewApi, Skia, type SkImage, type SkSurface } from "@shopify/react-native-skia";
 import { runOnUIAsync } from "react-native-worklets";
 
-import { openSurfaces } from "@/lib/gpu/open-gpu-context";
+import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import { LINEAR, NO_MIPMAP } from "@/lib/gpu/skia-enums";
 import {
   centreCrop,
@@ -12,15 +12,15 @@ import {
   toMatrix,
   turnOrientation,
 } from "@/lib/model/geometry";
-import { createStage, type Stage } from "@/lib/viewfinder/create-live-renderer";
+import { createLiveRenderer, type LiveRenderer } from "@/lib/viewfinder/create-live-renderer";
 import type { Display } from "@/lib/viewfinder/types";
 
-// Skia keeps one GPU context per thread and its views draw on the main one, so the stage lives on
+// Skia keeps one GPU context per thread and its views draw on the main one, so the live renderer lives on
 // the UI runtime. A worklet's captured variables are copies, which leaves that runtime's global
 // object as the place for anything that lasts.
 declare global {
   var SkiaViewApi: ISkiaViewApi;
-  var liveStage: Stage | undefined;
+  var liveRenderer: LiveRenderer | undefined;
   var liveSurface: SkSurface | undefined;
   var keptPicture: SkImage | undefined;
 }
@@ -31,23 +31,23 @@ const { SkiaViewApi } = globalThis;
 /** Close to the pixels of a phone's screen, and no more than its camera's frames have. */
 export const LIVE_LONG_EDGE = 1280;
 
-/** Runs a worklet on the stage's thread. Calls keep their order. */
-export const onStage: <Args extends unknown[], Result>(
+/** Runs a worklet on the render thread. Calls keep their order. */
+export const onRenderThread: <Args extends unknown[], Result>(
   worklet: (...args: Args) => Result,
   ...args: Args
 ) => Promise<Result> = runOnUIAsync;
 
-export function currentStage(): Stage {
+export function currentRenderer(): LiveRenderer {
   "worklet";
-  globalThis.liveStage ??= createStage(Skia, openSurfaces(Skia).makeSurface);
-  return globalThis.liveStage;
+  globalThis.liveRenderer ??= createLiveRenderer(Skia, openGpuContext(Skia).makeSurface);
+  return globalThis.liveRenderer;
 }
 
 function surfaceOf(size: Size): SkSurface {
   "worklet";
   const kept = globalThis.liveSurface;
   if (kept?.width() === size.width && kept.height() === size.height) return kept;
-  globalThis.liveSurface = currentStage().makeSurface(size);
+  globalThis.liveSurface = currentRenderer().makeSurface(size);
   kept?.dispose();
   return globalThis.liveSurface;
 }

@@ -1,6 +1,6 @@
 import { Skia } from "@shopify/react-native-skia";
 
-import { createStage, type Stage } from "@/lib/viewfinder/create-live-renderer";
+import { createLiveRenderer, type LiveRenderer } from "@/lib/viewfinder/create-live-renderer";
 import type { Display, Painting } from "@/lib/viewfinder/types";
 import { openWebGlTarget, type WebGlTarget } from "@/lib/viewfinder/webgl-target";
 
@@ -9,7 +9,7 @@ export const LIVE_LONG_EDGE = 640;
 
 // Every view shows bitmaps drawn on one WebGL context. So contexts cannot pile up, shaders are
 // compiled once, and a view keeps its picture while a lost context is replaced.
-let current: { target: WebGlTarget; stage: Stage } | null = null;
+let current: { target: WebGlTarget; renderer: LiveRenderer } | null = null;
 
 /** The newest painting of each view that is waiting for the GPU. */
 const waiting = new Map<HTMLCanvasElement, Painting>();
@@ -23,17 +23,17 @@ function open() {
   if (!current || current.target.isLost()) {
     current?.target.dispose();
     const target = openWebGlTarget();
-    current = { target, stage: createStage(Skia, target.makeSurface) };
+    current = { target, renderer: createLiveRenderer(Skia, target.makeSurface) };
   }
   current.target.makeCurrent();
   return current;
 }
 
-export function currentStage(): Stage {
-  return open().stage;
+export function currentRenderer(): LiveRenderer {
+  return open().renderer;
 }
 
-export async function onStage<Args extends unknown[], Result>(
+export async function onRenderThread<Args extends unknown[], Result>(
   worklet: (...args: Args) => Result,
   ...args: Args
 ): Promise<Result> {

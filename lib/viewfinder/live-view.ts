@@ -6,10 +6,10 @@ import type { CameraControls, CameraFrame } from "@/lib/camera/types";
 import type { Look } from "@/lib/model/look";
 import { createGovernor } from "@/lib/viewfinder/governor";
 import type { SeenFrame } from "@/lib/viewfinder/held-frame";
-import { currentStage, keepLastPicture, LIVE_LONG_EDGE } from "@/lib/viewfinder/live-renderer";
+import { currentRenderer, keepLastPicture, LIVE_LONG_EDGE } from "@/lib/viewfinder/live-renderer";
 import type { Display } from "@/lib/viewfinder/types";
 
-// Everything in this file runs on the stage's thread.
+// Everything in this file runs on the render thread.
 
 export interface LiveSettings {
   /** Null while no viewfinder is on screen. */
@@ -29,7 +29,7 @@ function createLiveView() {
   const takers: ((frame: SeenFrame) => void)[] = [];
 
   function paint(canvas: SkCanvas) {
-    const { heldFrame, displayScene, printer } = currentStage();
+    const { heldFrame, displayScene, printer } = currentRenderer();
     const frame = heldFrame.current();
     if (!frame || !settings) return;
     const { controls, look } = settings;
@@ -46,7 +46,7 @@ function createLiveView() {
   }
 
   function handOver() {
-    const frame = currentStage().heldFrame.current();
+    const frame = currentRenderer().heldFrame.current();
     if (!frame) return;
     for (const take of takers.splice(0)) {
       // The only readback: GPU images cannot leave this thread.
@@ -61,13 +61,13 @@ function createLiveView() {
     },
     /** Call when frames are about to show something else: another camera, or a later moment. */
     reset() {
-      currentStage().heldFrame.forget();
+      currentRenderer().heldFrame.forget();
       governor.restart();
     },
     draw(frame: CameraFrame) {
       const wanted = takers.length > 0 || (settings?.display && !settings.display.isBehind());
       if (!settings || !wanted) return;
-      currentStage().heldFrame.hold(frame, settings.controls.zoom, LIVE_SIZE);
+      currentRenderer().heldFrame.hold(frame, settings.controls.zoom, LIVE_SIZE);
       handOver();
       settings.display?.show({ size: LIVE_SIZE, paint, onShown });
     },
@@ -107,7 +107,7 @@ export function drawCameraFrame(frame: CameraFrame): void {
 /** Keeps the print that is on screen, for Review. */
 export function keepSeenPrint(): void {
   "worklet";
-  keepLastPicture(currentStage().heldFrame.current() !== null);
+  keepLastPicture(currentRenderer().heldFrame.current() !== null);
 }
 
 export function keepSeenFrame(take: (frame: SeenFrame) => void): void {

@@ -2,7 +2,7 @@ import type { ShutterFrame } from "@/lib/camera/types";
 import { sizeOf } from "@/lib/gpu/raster";
 import { JPEG } from "@/lib/gpu/skia-enums";
 import type { SeenFrame } from "@/lib/viewfinder/held-frame";
-import { onStage } from "@/lib/viewfinder/live-renderer";
+import { onRenderThread } from "@/lib/viewfinder/live-renderer";
 import { keepSeenFrame } from "@/lib/viewfinder/live-view";
 
 const JPEG_QUALITY = 92;
@@ -23,7 +23,7 @@ function seenFrame(): Promise<SeenFrame> {
       if (late) frame.image.dispose();
       else resolve(frame);
     };
-    onStage(keepSeenFrame, take).catch(reject);
+    onRenderThread(keepSeenFrame, take).catch(reject);
   });
 }
 

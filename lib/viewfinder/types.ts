@@ -13,7 +13,7 @@ export interface Painting {
 
 /** A view that live pictures are shown in. */
 export interface Display {
-  /** A worklet for the stage's thread. It never lets paintings queue up for the GPU. */
+  /** A worklet for the render thread. It never lets paintings queue up for the GPU. */
   show(painting: Painting): void;
   /** A worklet. Whether a painting would have to wait for the GPU, and might be replaced. */
   isBehind(): boolean;

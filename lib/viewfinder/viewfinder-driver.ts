@@ -3,7 +3,7 @@ import type { Camera, CameraControls, QuarterTurns } from "@/lib/camera/types";
 import type { Capture, Library } from "@/lib/library/types";
 import { defaultLook } from "@/lib/model/look";
 import { createCameraLease } from "@/lib/viewfinder/camera-lease";
-import { onStage } from "@/lib/viewfinder/live-renderer";
+import { onRenderThread } from "@/lib/viewfinder/live-renderer";
 import {
   configureLiveView,
   drawCameraFrame,
@@ -15,7 +15,7 @@ import type { Display } from "@/lib/viewfinder/types";
 
 export interface TakenShot extends Capture {
   stockId: StockId;
-  /** What makes the print that was seen, which the stage has kept, upright. */
+  /** What makes the print that was seen, which the live renderer has kept, upright. */
   turns: QuarterTurns;
 }
 
@@ -46,7 +46,7 @@ export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
 
   function publish() {
     if (!setup) return;
-    void onStage(configureLiveView, {
+    void onRenderThread(configureLiveView, {
       display: displays.at(-1) ?? null,
       controls: setup.controls,
       look: defaultLook(setup.stockId, seed),
@@ -69,14 +69,14 @@ export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
   return {
     camera,
     setUp(controls, stockId) {
-      if (setup && controls.facing !== setup.controls.facing) void onStage(resetLiveView);
+      if (setup && controls.facing !== setup.controls.facing) void onRenderThread(resetLiveView);
       setup = { controls, stockId };
       camera.setControls(controls);
       publish();
     },
     attach(display, onFailure) {
       displays.push(display);
-      onStage(resetLiveView).catch(onFailure);
+      onRenderThread(resetLiveView).catch(onFailure);
       publish();
       const release = lease.hold();
       return () => {
@@ -93,7 +93,7 @@ export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
         return null;
       }
       const { controls, stockId } = setup;
-      void onStage(keepSeenPrint);
+      void onRenderThread(keepSeenPrint);
       const look = defaultLook(stockId, seed);
       const capture = library.capture({ camera, controls, look, frame: shutterFrame() });
       seed = newSeed();

@@ -7,7 +7,7 @@ import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
 import { platformParts } from "@/lib/develop/platform-parts";
 import { checkSize } from "@/lib/develop/still/check-still";
 import type { Darkroom } from "@/lib/develop/types";
-import { canvasSheet } from "@/lib/gpu/image-encoder.web";
+import { canvasEncoder } from "@/lib/gpu/image-encoder.web";
 import type { Jpeg, SkiaApi } from "@/lib/gpu/types";
 import { DAYLIGHT, type WhiteBalance } from "@/lib/model/white-balance";
 import { isDng, parseDng } from "@/lib/raw/parse-dng";
@@ -34,7 +34,7 @@ async function loadParts(): Promise<DarkroomParts> {
 async function darkroomFor({ plain, format }: Recipe): Promise<Darkroom> {
   const parts = { ...(await (loading ??= loadParts())) };
   if (plain) parts.createPrinter = () => plainPrinter(parts.skia);
-  if (format === "png") parts.makeSheet = (size) => canvasSheet(size, { type: "image/png" });
+  if (format === "png") parts.makeEncoder = (size) => canvasEncoder(size, { type: "image/png" });
   const key = `${format} ${!plain}`;
   const darkroom = darkrooms.get(key) ?? createDarkroom(parts);
   darkrooms.set(key, darkroom);

@@ -6,7 +6,7 @@ import { plainPrinter } from "@/scripts/developer/plain-printer";
 import { toCode } from "@/tests/support/colour";
 import {
   AS_SHOT,
-  losslessSheet,
+  losslessEncoder,
   nodeDarkroom,
   nodeParts,
   sourceOf,
@@ -19,7 +19,7 @@ const parts = await nodeParts();
 const plainDarkroom = (changes = {}) =>
   nodeDarkroom({
     createPrinter: () => plainPrinter(parts.skia),
-    makeSheet: losslessSheet,
+    makeEncoder: losslessEncoder,
     ...changes,
   });
 /** Wide enough for several tiles, and for its master to be a reduction. */
@@ -32,12 +32,12 @@ function expectGrey({ bytes }, light) {
 }
 
 /** A GPU on which the surfaces that `fails` picks, by their order of making, draw nothing. */
-function failingSurfaces(fails) {
+function failingGpu(fails) {
   let made = 0;
   return () => ({
-    ...parts.openSurfaces(),
+    ...parts.openGpuContext(),
     makeSurface(size) {
-      const surface = parts.openSurfaces().makeSurface(size);
+      const surface = parts.openGpuContext().makeSurface(size);
       // A new CPU surface holds whatever was in its memory, where a GPU gives zeros.
       surface.getCanvas().clear(new Float32Array(4));
       if (fails(made++))
@@ -61,31 +61,35 @@ test("everything up to screen size comes from one pass over the file", async () 
   const negative = await openGrey(await plainDarkroom({ unpacker: { unpackRegion } }), 0.2);
   await negative.print(look, 1440);
   unpackRegion.mockClear();
-  await Promise.all([negative.print(look, 400), negative.proof(1280), negative.print(look, 1440)]);
+  await Promise.all([
+    negative.print(look, 400),
+    negative.preview(1280),
+    negative.print(look, 1440),
+  ]);
   expect(unpackRegion).not.toHaveBeenCalled();
 });
 
 test("the interface gets a turn between tiles", async () => {
   const events = [];
-  const makeSheet = (size) => ({
-    ...losslessSheet(size),
+  const makeEncoder = (size) => ({
+    ...losslessEncoder(size),
     paste() {
       events.push("tile");
       setTimeout(() => events.push("turn"));
     },
   });
-  await (await openGrey(await plainDarkroom({ makeSheet }), 0.2)).print(look, null);
+  await (await openGrey(await plainDarkroom({ makeEncoder }), 0.2)).print(look, null);
   expect(events.slice(0, events.lastIndexOf("tile"))).toContain("turn");
 });
 
 test.each([0, 1])("a job on which surface %i fails is done again", async (failing) => {
-  const darkroom = await plainDarkroom({ openSurfaces: failingSurfaces((n) => n === failing) });
+  const darkroom = await plainDarkroom({ openGpuContext: failingGpu((n) => n === failing) });
   expectGrey(await (await openGrey(darkroom, 0.2)).print(look, 1440), 0.2);
 });
 
 test("a GPU that keeps failing gives an error that does not blame the file", async () => {
   let broken = true;
-  const darkroom = await plainDarkroom({ openSurfaces: failingSurfaces(() => broken) });
+  const darkroom = await plainDarkroom({ openGpuContext: failingGpu(() => broken) });
   const negative = await openGrey(darkroom, 0.2);
   const error = await negative.print(look, 100).catch((reason) => reason);
   expect(error).toBeInstanceOf(Error);
@@ -108,12 +112,12 @@ test("a read that returns an earlier tile is not believed", async () => {
       return Object.assign(Object.create(canvas), { readPixels });
     },
   });
-  const surfaces = parts.openSurfaces();
-  const openSurfaces = () => ({
+  const surfaces = parts.openGpuContext();
+  const openGpuContext = () => ({
     ...surfaces,
     makeSurface: (size) => stale(surfaces.makeSurface(size)),
   });
-  const darkroom = await plainDarkroom({ openSurfaces });
+  const darkroom = await plainDarkroom({ openGpuContext });
   for (const light of [0.1, 0.6]) {
     const negative = await darkroom.open(sourceOf(dngOf(8, 8, () => grey(light))), AS_SHOT);
     expectGrey(await negative.print(look, null), light);

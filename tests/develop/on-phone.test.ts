@@ -99,12 +99,12 @@ test("a photo that is developing when the phone is locked is finished on return"
   expect(AppState.listeners.size).toBe(0);
 });
 
-test("a proof draws on the UI thread with nothing but its closure", async () => {
+test("a preview draws on the UI thread with nothing but its closure", async () => {
   const { darkroom, worklets, require } = await phoneWith(null);
   const negative = await darkroom.open(sourceOf(dngOf(16, 16, () => grey(0.18))), AS_SHOT);
-  const proof = await negative.proof(16);
+  const preview = await negative.preview(16);
   const { lightOf } = require("@/tests/develop/light-of");
-  const scene = (frame) => worklets.runOnUISync(lightOf, proof.scene, frame);
+  const scene = (frame) => worklets.runOnUISync(lightOf, preview.scene, frame);
   expect(patchLab(await drawScene(scene, { width: 8, height: 8 }), 4, 4, 4)[0]).toBeCloseTo(
     49.5,
     0,

@@ -5,7 +5,7 @@ import { lab, mean, pixelAt, toCode, toLinear } from "@/tests/support/colour";
 import {
   AS_SHOT,
   develop,
-  losslessSheet,
+  losslessEncoder,
   nodeDarkroom,
   nodeParts,
   sourceOf,
@@ -45,7 +45,10 @@ test("no texture or surface is larger than a phone's limit of 4096", async () =>
     sides.push(info.width, info.height);
     return parts.skia.Image.MakeImage(info, ...rest);
   };
-  const darkroom = await nodeDarkroom({ skia: { ...parts.skia, Image }, makeSheet: losslessSheet });
+  const darkroom = await nodeDarkroom({
+    skia: { ...parts.skia, Image },
+    makeEncoder: losslessEncoder,
+  });
   for (const cfa of [[0, 1, 1, 2], null]) {
     const bytes = dngOf(9000, 4, () => grey(0.2), { cfa });
     const negative = await darkroom.open(sourceOf(bytes), AS_SHOT);
@@ -74,24 +77,24 @@ test("a twig against a blown sky is still there in a small picture", async () =>
   expect(Math.min(...row(await develop(twig, { longEdge: 16 })))).toBeLessThan(245);
 });
 
-test("shadows lifted three stops show no bands, in a print or a proof", async () => {
+test("shadows lifted three stops show no bands, in a print or a preview", async () => {
   const shadow = (x) => [1.2, 1, 0.8].map((tint) => tint * (0.0005 + x * 0.00004));
   const bytes = dngOf(400, 4, shadow);
   const wanted = pixelsOf(400, 4, (x) => shadow(x).map((light) => toCode(8 * light)));
   expect(largestDifference(await develop(bytes, { gainEv: 3 }), wanted)).toBeLessThanOrEqual(1);
 
   const negative = await (await nodeDarkroom()).open(sourceOf(bytes), AS_SHOT);
-  const proof = await negative.proof(400, 1);
+  const preview = await negative.preview(400, 1);
   negative.dispose();
-  const lifted = await drawScene(proof.scene("daylight-200"), { width: 400, height: 4 }, 2);
+  const lifted = await drawScene(preview.scene("daylight-200"), { width: 400, height: 4 }, 2);
   expect(largestDifference(lifted, wanted)).toBeLessThanOrEqual(1);
 });
 
-test("a proof shows tungsten film the balance that its print has", async () => {
+test("a preview shows tungsten film the balance that its print has", async () => {
   const bytes = dngOf(8, 8, () => grey(0.18), { illuminants: ["A", "D65"] });
-  const proof = await (await (await nodeDarkroom()).open(sourceOf(bytes), AS_SHOT)).proof(8);
+  const preview = await (await (await nodeDarkroom()).open(sourceOf(bytes), AS_SHOT)).preview(8);
   const blueOn = async (stockId) => {
-    const picture = await drawScene(proof.scene(stockId), { width: 8, height: 8 });
+    const picture = await drawScene(preview.scene(stockId), { width: 8, height: 8 });
     return -lab(pixelAt(picture, 4, 4).map(toLinear))[2];
   };
   expect(Math.abs(await blueOn("daylight-200"))).toBeLessThan(1);

@@ -23,7 +23,7 @@ describe("an original that cannot be developed", () => {
     });
     const exported = await app.library.exportPhoto(id, "original");
     expect(contentOf(bytesAt(exported.uri))).toEqual({ name: "shot 1", refuse });
-    expect((await (await device.launch()).library.proof(id, 1440)).of).toBe("frame");
+    expect((await (await device.launch()).library.preview(id, 1440)).of).toBe("frame");
   });
 
   test("with nothing to stand in says why", async () => {
@@ -74,7 +74,7 @@ test("a missing original is explained, and its render is kept", async () => {
   const { library, rendered } = await device.launch();
 
   expect((await library.photo(id)).note).toMatch(/original file is missing/);
-  await expect(library.proof(id, 1440)).rejects.toThrow(/original file is missing/);
+  await expect(library.preview(id, 1440)).rejects.toThrow(/original file is missing/);
   await expect(library.saveEdit(id, SLIDE)).rejects.toThrow(/original file is missing/);
   await expect(library.exportPhoto(id, "original")).rejects.toThrow(/original file is missing/);
   expect(await rendered(id)).toMatchObject({ of: "shot 1", longEdge: 1440 });

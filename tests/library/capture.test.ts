@@ -43,7 +43,7 @@ describe("a shot", () => {
     const frame = Promise.resolve(fakeFrame({ sensorEv: frameEv }));
     const id = await app.shoot({ exposureEv: 2, frame });
     expect((await app.rendered(id)).gainEv).toBe(gainEv);
-    expect((await app.library.proof(id, 1440)).gainEv).toBe(gainEv);
+    expect((await app.library.preview(id, 1440)).gainEv).toBe(gainEv);
   });
 
   test("is cropped by the zoom that the camera left out, and a JPEG is not matched", async () => {

@@ -74,7 +74,7 @@ describe.each(["ios", "android"])("on %s", (platform) => {
     await settle();
     fs.renameSync(before, after);
     const { library } = await launch(after, platform);
-    expect((await library.proof(id, 1440)).of).toBe("shot 1");
+    expect((await library.preview(id, 1440)).of).toBe("shot 1");
   });
 
   test("the mark of a RAW capture is on disk by the time the camera is asked", async () => {

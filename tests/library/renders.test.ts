@@ -81,7 +81,7 @@ describe("developing", () => {
     const { photoId } = app.press();
     expect((await app.rendered(photoId)).longEdge).toBe(1440);
     expect((await app.rendered(photoId, "thumbnail")).longEdge).toBe(400);
-    await app.library.proof(photoId, 1440);
+    await app.library.preview(photoId, 1440);
     await app.library.saveEdit(photoId, SLIDE);
     await app.rendered(photoId);
     expect(app.darkroom.opened).toEqual(["shot 1"]);

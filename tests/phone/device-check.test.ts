@@ -23,7 +23,7 @@ async function phoneWith({ faultyGpu = (surface) => surface, ...options } = {}) 
     }),
   });
   // Skia is on the CPU here, so the viewfinder is made tiny.
-  const smallStage = {};
+  const smallRenderer = {};
   let phone;
   const app = loadNative({
     platform: "android",
@@ -41,11 +41,11 @@ async function phoneWith({ faultyGpu = (surface) => surface, ...options } = {}) 
         },
         "@shopify/react-native-skia": { Skia },
         "expo-image-manipulator": {},
-        "@/lib/viewfinder/live-renderer": smallStage,
+        "@/lib/viewfinder/live-renderer": smallRenderer,
       });
     },
   });
-  Object.assign(smallStage, app.require("@/lib/viewfinder/live-renderer.ts"), {
+  Object.assign(smallRenderer, app.require("@/lib/viewfinder/live-renderer.ts"), {
     LIVE_LONG_EDGE: 32,
   });
   const darkroom = app.require("@/lib/develop/app-darkroom").appDarkroom();

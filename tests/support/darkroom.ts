@@ -2,8 +2,8 @@ import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
 import { skiaStill } from "@/lib/develop/still/skia-still";
 import type { Source } from "@/lib/develop/types";
 import { createPrinter } from "@/lib/film/printer";
-import { jpegSheet } from "@/lib/gpu/image-encoder";
-import { openSurfaces } from "@/lib/gpu/open-gpu-context";
+import { jpegEncoder } from "@/lib/gpu/image-encoder";
+import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import { blankPixels, imageOf, pastePixels, type Pixels, rgbaInfo } from "@/lib/gpu/pixels";
 import type { SkiaApi } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
@@ -60,9 +60,9 @@ export async function nodeParts(): Promise<DarkroomParts> {
     skia,
     unpacker: { unpackRegion: async (...request) => unpackRegion(...request) },
     openStill: async (_, makeShader, { bytes }) => skiaStill(skia, makeShader, bytes),
-    openSurfaces: () => openSurfaces(skia),
+    openGpuContext: () => openGpuContext(skia),
     createPrinter: (makeSurface) => createPrinter(skia, makeSurface),
-    makeSheet: (size) => jpegSheet(skia, size, 92),
+    makeEncoder: (size) => jpegEncoder(skia, size, 92),
   };
 }
 
@@ -72,7 +72,7 @@ export async function nodeDarkroom(changes: Partial<DarkroomParts> = {}) {
 }
 
 /** Makes a print's `bytes` its RGBA pixels, with no JPEG loss. */
-export function losslessSheet(size) {
+export function losslessEncoder(size) {
   const pixels = blankPixels(size);
   return {
     paste: (data, at) => pastePixels(pixels, data, at),
@@ -94,7 +94,7 @@ export async function develop(bytes: Uint8Array, options: Developing = {}): Prom
   const { look, longEdge = null, ...framing } = options;
   const skia = await loadSkia();
   const darkroom = await (darkrooms[look ? "film" : "plain"] ??= nodeDarkroom({
-    makeSheet: losslessSheet,
+    makeEncoder: losslessEncoder,
     ...(look ? {} : { createPrinter: () => plainPrinter(skia) }),
   }));
   const negative = await darkroom.open(sourceOf(bytes), { ...AS_SHOT, ...framing });

@@ -24,15 +24,15 @@ export async function phoneRig() {
   });
   vi.stubGlobal("SkiaViewApi", viewApi);
 
-  const smallStage = { LIVE_LONG_EDGE: SIZE.height };
+  const smallRenderer = { LIVE_LONG_EDGE: SIZE.height };
   const phone = loadNative({
     fakes: {
       "@shopify/react-native-skia": { Skia: skia },
-      "@/lib/viewfinder/live-renderer": smallStage,
+      "@/lib/viewfinder/live-renderer": smallRenderer,
     },
   });
-  const stage = phone.require("@/lib/viewfinder/live-renderer.ts");
-  Object.assign(smallStage, stage, { LIVE_LONG_EDGE: SIZE.height });
+  const renderer = phone.require("@/lib/viewfinder/live-renderer.ts");
+  Object.assign(smallRenderer, renderer, { LIVE_LONG_EDGE: SIZE.height });
 
   let sink;
   const state = createStore(() => ({ status: "stopped" }));
@@ -55,10 +55,10 @@ export async function phoneRig() {
     idle: phone.idle,
     /** What Review would show, in a new view, for the latest shot. */
     async review({ turns }) {
-      await stage.onStage(stage.createDisplay("review", SIZE).showKept, turns);
+      await renderer.onRenderThread(renderer.createDisplay("review", SIZE).showKept, turns);
       return views.get("review")?.at(-1);
     },
-    display: (id) => stage.createDisplay(id, SIZE),
+    display: (id) => renderer.createDisplay(id, SIZE),
     /** Every picture that a view has been given. */
     shownIn: (id) => views.get(id) ?? [],
     /** Sends a landscape sensor's frame of four upright bands, and takes it back as a camera does. */

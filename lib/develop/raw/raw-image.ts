@@ -1,4 +1,4 @@
-import type { Patch, Plate } from "@/lib/develop/linear-image";
+import type { Patch, LinearImage } from "@/lib/develop/linear-image";
 import { levelsOf } from "@/lib/develop/raw/levels";
 import { mirrorSamples } from "@/lib/develop/raw/mirror-samples";
 import { binnedSksl, demosaicSksl, linearRawSksl } from "@/lib/develop/raw/raw-shaders";
@@ -22,11 +22,11 @@ const SIZE_STEP = 16;
 const NO_SHADING = { width: 1, height: 1, gains: Float32Array.of(1, 1, 1, 1) };
 const NO_TABLE = Uint16Array.of(0);
 
-export function rawPlate(
+export function rawImage(
   { skia, makeShader, unpacker }: { skia: SkiaApi; makeShader: MakeShader; unpacker: Unpacker },
   source: Source,
   balance: WhiteBalance | null,
-): Plate {
+): LinearImage {
   const dng = parseDng(source.bytes);
   const { activeArea: area, channels } = dng;
   const colour = dng.colour(balance);

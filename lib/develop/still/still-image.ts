@@ -1,4 +1,4 @@
-import type { Plate } from "@/lib/develop/linear-image";
+import type { LinearImage } from "@/lib/develop/linear-image";
 import { DISPLAY_LIGHT_SKSL, displayUniforms } from "@/lib/develop/scene/display-scene";
 import type { Still } from "@/lib/develop/still/still";
 import { filmBalance } from "@/lib/film/film-balance";
@@ -8,12 +8,12 @@ import type { Lighting, WhiteBalance } from "@/lib/model/white-balance";
 import { rebalance } from "@/lib/raw/rebalance";
 
 /** A finished picture, with its display curve undone just as the viewfinder undoes it. */
-export function stillPlate(
+export function stillImage(
   makeShader: MakeShader,
   still: Still,
   lighting: Lighting,
   balance: WhiteBalance | null,
-): Plate {
+): LinearImage {
   const crop = { x: 0, y: 0, width: still.width, height: still.height };
   const uniforms = displayUniforms(lighting.balancedFor, balance, 0);
   const balanced = balance ?? lighting.balancedFor;

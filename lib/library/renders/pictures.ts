@@ -10,7 +10,7 @@ import { embeddedPreview } from "@/lib/raw/embedded-preview";
 /** A photo's picture, open in the darkroom. */
 export interface Opened {
   negative: Negative;
-  /** To be passed to `print` and `proof`. */
+  /** To be passed to `print` and `preview`. */
   extraEv: number;
   /** The brightness match, if this opening measured it. */
   matchEv?: number;

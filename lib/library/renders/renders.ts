@@ -121,8 +121,8 @@ export function createRenders(context: Context) {
       return (await forUser(id, printing(look, longEdge))).bytes;
     },
 
-    proof: (id: string, longEdge: number) =>
-      forUser(id, ({ negative, extraEv }) => negative.proof(longEdge, extraEv)),
+    preview: (id: string, longEdge: number) =>
+      forUser(id, ({ negative, extraEv }) => negative.preview(longEdge, extraEv)),
 
     /** Develops a photo that has no record yet, to learn whether it can be. */
     async inspect(row: PhotoRow): Promise<Findings> {

@@ -49,7 +49,7 @@ export function fakeDarkroom() {
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
           return { ...size, bytes: fakeJpeg(request) };
         },
-        async proof(_longEdge, extraEv = 0) {
+        async preview(_longEdge, extraEv = 0) {
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
           return { of: file.name, gainEv: framing.gainEv + extraEv };
         },

@@ -1,5 +1,5 @@
 import { toDisplay } from "@/lib/develop/scene/display-curve";
-import { jpegSheet } from "@/lib/gpu/image-encoder";
+import { jpegEncoder } from "@/lib/gpu/image-encoder";
 
 import { patchLab } from "../../support/colour";
 import { writeTestDng } from "../../support/dng-writer";
@@ -36,10 +36,10 @@ export async function jpegOf({ width, height, at }) {
       pixel * 4,
     );
   }
-  const sheet = jpegSheet(await loadSkia(), { width, height }, 95);
-  sheet.paste(data, { x: 0, y: 0, width, height });
-  const bytes = await sheet.encode();
-  sheet.dispose();
+  const encoder = jpegEncoder(await loadSkia(), { width, height }, 95);
+  encoder.paste(data, { x: 0, y: 0, width, height });
+  const bytes = await encoder.encode();
+  encoder.dispose();
   return { width, height, bytes };
 }
 

@@ -99,7 +99,7 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
     print: (look, longEdge, extraEv = 0) =>
       withMaster(async (renderer, master) => {
         const frame = fitLongEdge(size, longEdge ?? Infinity);
-        const uniforms = toScene(look.stockId, extraEv);
+        const uniforms = { toScene: toScene(look.stockId, extraEv) };
         const inScene = (light: SkShader) =>
           makeShader(TO_SCENE_SKSL, { uniforms, children: [light] });
         const wholeScene = (map: Size) => inScene(shrinkForGlow(makeShader, master, map));

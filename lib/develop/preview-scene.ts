@@ -37,7 +37,7 @@ export function createPreviewScene(
           next.width() + 1 >= frame.width ? next : best,
         );
         return buildShader(skia, effect, {
-          uniforms: matrices[stockId],
+          uniforms: { toScene: matrices[stockId] },
           children: [clamped(image)],
           place: stretch({ width: image.width(), height: image.height() }, frame),
         });

@@ -2,7 +2,7 @@ import type { SkImage } from "@shopify/react-native-skia";
 
 import { STOCKS } from "@/constants/stocks";
 import type { Scene } from "@/lib/film/scene";
-import { buildShader, type ShaderInputs } from "@/lib/gpu/shaders";
+import { buildShader, type ShaderInputs, type Uniforms } from "@/lib/gpu/shaders";
 import { clamped, compile, createScratch, scaleOnto, smoothed } from "@/lib/gpu/skia-tools";
 import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
@@ -42,14 +42,14 @@ function withLongEdge(frame: Size, longEdge: number): Size {
   };
 }
 
-function glowUniforms(look: Look): number[] {
+function glowUniforms(look: Look): Uniforms {
   "worklet";
   const tint = STOCKS[look.stockId].halationTint;
   const halation = [1, 3, 5].map(
     (at) => (parseInt(tint.slice(at, at + 2), 16) / 255) ** 2.2 * 0.32 * look.halation,
   );
   const leak = 6.5 * (look.lightLeaks / 100) ** 1.55;
-  return [...halation, 0.009 * look.haze, leak, Number(printsMono(look))];
+  return { halation, haze: 0.009 * look.haze, leak, mono: Number(printsMono(look)) };
 }
 
 export interface GlowMaker {
@@ -75,7 +75,8 @@ export function createGlowMaker(skia: SkiaApi, makeSurface: MakeSurface): GlowMa
   const leaksFor = (map: Size, seed: number) => {
     const key = `${map.width} ${map.height} ${seed}`;
     if (leaks?.key !== key) {
-      const image = scratch.render("leaks", map, leakEffect.makeShader(leakUniforms(map, seed)));
+      const shader = buildShader(skia, leakEffect, { uniforms: leakUniforms(map, seed) });
+      const image = scratch.render("leaks", map, shader);
       leaks?.image.dispose();
       leaks = { key, image };
     }
@@ -83,13 +84,16 @@ export function createGlowMaker(skia: SkiaApi, makeSurface: MakeSurface): GlowMa
   };
 
   const build = (run: Run, scene: Scene, frameEdge: number, look: Look) => {
-    if (!glows(look)) return run("blank", 2, () => ({ children: [] }));
+    if (!glows(look)) return run("blank", 2, () => ({}));
 
     const shrink = (map: SkImage, edge: number) =>
-      run("shrink", edge, (size) => ({ uniforms: scaleOnto(map, size), children: [clamped(map)] }));
+      run("shrink", edge, (size) => ({
+        uniforms: { toMap: scaleOnto(map, size) },
+        children: [clamped(map)],
+      }));
     const spread = (wide: SkImage, tighter: SkImage, edge: number, shares: number[]) =>
       run("spread", edge, (size) => ({
-        uniforms: [...scaleOnto(wide, size), ...shares],
+        uniforms: { toMap: scaleOnto(wide, size), wideShare: shares },
         children: [clamped(wide), clamped(tighter)],
       }));
 
@@ -97,7 +101,7 @@ export function createGlowMaker(skia: SkiaApi, makeSurface: MakeSurface): GlowMa
     let edge = MAP_EDGE * 2;
     while (edge < MAX_SEARCH_EDGE && edge * 2 < frameEdge) edge *= 2;
     let core = run("highlights", edge, (size) => ({
-      uniforms: [2 ** look.exposureEv],
+      uniforms: { gain: 2 ** look.exposureEv },
       children: [scene(size)],
     }));
     for (edge /= 2; edge >= MAP_EDGE; edge /= 2) core = shrink(core, edge);
@@ -110,12 +114,16 @@ export function createGlowMaker(skia: SkiaApi, makeSurface: MakeSurface): GlowMa
     const tail = spread(farTail, half, MAP_EDGE / 2, NEAR_SHARES);
 
     const glow = run("blend", MAP_EDGE, (size) => ({
-      uniforms: [...scaleOnto(tail, size), ...scaleOnto(surround, size), ...glowUniforms(look)],
+      uniforms: {
+        toTail: scaleOnto(tail, size),
+        toSurround: scaleOnto(surround, size),
+        ...glowUniforms(look),
+      },
       children: [core, tail, surround, leaksFor(size, look.leakSeed)].map(clamped),
     }));
     if (frameEdge <= SMOOTH_EDGE) return glow;
     return run("enlarge", SMOOTH_EDGE, (size) => ({
-      uniforms: scaleOnto(glow, size),
+      uniforms: { toMap: scaleOnto(glow, size) },
       children: [smoothed(glow)],
     }));
   };

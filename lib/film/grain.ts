@@ -1,3 +1,4 @@
+import type { Uniforms } from "@/lib/gpu/shaders";
 import type { Size } from "@/lib/model/geometry";
 
 import { seededRandom } from "./seeded-random";
@@ -54,7 +55,7 @@ export const CLUMPS_ONLY_EDGE = TEXELS_AT_400 / Math.sqrt(3200 / 400);
 export interface GrainPlan {
   /** The tile whose texels are nearest in size to the output's pixels. */
   level: number;
-  uniforms: number[];
+  uniforms: Uniforms;
 }
 
 /** `amount` runs from 0 to 1. */
@@ -85,6 +86,11 @@ export function planGrain(
   const shared = (1 - own) / Math.sqrt(3);
   return {
     level,
-    uniforms: [texelsPerPixel / SHEAR_PERIOD, ...toTile, clumps, crystals, own, shared],
+    uniforms: {
+      toShear: texelsPerPixel / SHEAR_PERIOD,
+      toTile,
+      grainStrength: [clumps, crystals],
+      dyeMix: [own, shared],
+    },
   };
 }

@@ -1,3 +1,4 @@
+import type { Uniforms } from "@/lib/gpu/shaders";
 import type { Size } from "@/lib/model/geometry";
 
 import { seededRandom } from "./seeded-random";
@@ -33,7 +34,7 @@ half4 main(float2 pixel) {
   return half4(half3(sqrt(saturate(fog))), 1);
 }`;
 
-export function leakUniforms(map: Size, seed: number): number[] {
+export function leakUniforms(map: Size, seed: number): Uniforms {
   "worklet";
   const random = seededRandom(seed);
   const between = (low: number, high: number) => low + (high - low) * random();
@@ -47,10 +48,13 @@ export function leakUniforms(map: Size, seed: number): number[] {
   // One of the three leads, and the others are faint or absent.
   const leader = Math.floor(random() * 3);
   const strength = (kind: number) => (kind === leader ? between(0.8, 1) : 0.25 * random() ** 2);
-  return [
-    axes.flatMap(fromEitherSide),
-    [between(0.25, 0.45), between(-0.9, 0.9), between(0, 2 * Math.PI), strength(0)],
-    [between(0.06, 0.24), between(-0.07, 0.07), between(0.07, 0.14), strength(1)],
-    [between(0.75, 1), between(0, 0.12), between(2.6, 4.5), between(1.4, 2.4), strength(2)],
-  ].flat();
+  const [toAlong, toAcross] = axes.map(fromEitherSide);
+  return {
+    toAlong,
+    toAcross,
+    burn: [between(0.25, 0.45), between(-0.9, 0.9), between(0, 2 * Math.PI), strength(0)],
+    band: [between(0.06, 0.24), between(-0.07, 0.07), between(0.07, 0.14), strength(1)],
+    flare: [between(0.75, 1), between(0, 0.12), between(2.6, 4.5), between(1.4, 2.4)],
+    flareStrength: strength(2),
+  };
 }

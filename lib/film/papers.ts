@@ -1,4 +1,5 @@
 import type { Paper } from "@/constants/print";
+import type { Uniforms } from "@/lib/gpu/shaders";
 import type { Vector3 } from "@/lib/model/matrix";
 
 /** Values are sRGB-encoded. The stocks' tables hold a print on a perfect white, glossy base. */
@@ -27,13 +28,13 @@ float3 onPaper(float3 image) {
   return paperBlack + image * (paperSlope + image * paperSag);
 }`;
 
-export function paperUniforms(paper: Paper): number[] {
+export function paperUniforms(paper: Paper): Uniforms {
   "worklet";
   const { black, white, sag } = PRINT_PAPERS[paper];
-  return [
-    ...black,
-    ...white.map((value, channel) => value - black[channel] - sag[channel]),
-    ...sag,
-    ...white.map((value) => value * value),
-  ];
+  return {
+    paperBlack: black,
+    paperSlope: white.map((value, channel) => value - black[channel] - sag[channel]),
+    paperSag: sag,
+    paperWhiteSquared: white.map((value) => value * value),
+  };
 }

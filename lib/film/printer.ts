@@ -2,6 +2,7 @@ import type { SkCanvas, SkImage, SkRuntimeEffect, SkShader } from "@shopify/reac
 
 import { STOCKS } from "@/constants/stocks";
 import type { Scene } from "@/lib/film/scene";
+import { buildShader } from "@/lib/gpu/shaders";
 import { clamped, compile, decodePng, fill, repeated, scaleOnto } from "@/lib/gpu/skia-tools";
 import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
@@ -60,20 +61,19 @@ export function createPrinter(skia: SkiaApi, makeSurface: MakeSurface): Printer 
     const mono = printsMono(look);
     const grain = planGrain(frame, { iso, mono, amount: look.grain / 100, seed: look.leakSeed });
     const cornerSquared = (frame.width ** 2 + frame.height ** 2) / 4;
-    const uniforms = [
-      2 ** look.exposureEv,
-      Number(mono),
-      ...scaleOnto(glow, frame),
-      frame.width / 2,
-      frame.height / 2,
-      (MAX_FALLOFF * (look.vignette / 100) ** 0.7) / cornerSquared,
-      ...paperUniforms(look.paper),
-      ...grain.uniforms,
-    ];
-    const tables = [clamped(glow), clamped(luts[curveLut]), repeated(grainTiles[grain.level])];
-    const shader = effect.makeShaderWithChildren(uniforms, [light, ...tables]);
-    for (const table of tables) table.dispose();
-    return shader;
+    return buildShader(skia, effect, {
+      uniforms: {
+        gain: 2 ** look.exposureEv,
+        mono: Number(mono),
+        toGlow: scaleOnto(glow, frame),
+        centre: [frame.width / 2, frame.height / 2],
+        falloff: (MAX_FALLOFF * (look.vignette / 100) ** 0.7) / cornerSquared,
+        ...paperUniforms(look.paper),
+        ...grain.uniforms,
+      },
+      borrowed: [light],
+      children: [clamped(glow), clamped(luts[curveLut]), repeated(grainTiles[grain.level])],
+    });
   };
 
   return {

@@ -11,13 +11,31 @@ export function exactly(image: SkImage): SkShader {
   return image.makeShaderOptions(CLAMP, CLAMP, NEAREST, NO_MIPMAP);
 }
 
-/** What a shader is made from. Uniforms are listed in the order of their declarations. */
+/** By the names that the shader declares. Names that it does not declare are ignored. */
+export type Uniforms = Record<string, number | readonly number[]>;
+
 export interface ShaderInputs {
-  uniforms?: readonly number[];
-  /** The new shader takes these over, so only the outermost one needs disposing. */
-  children: SkShader[];
+  uniforms?: Uniforms;
+  /** In the order of their declarations. Disposed once the new shader holds them. */
+  children?: SkShader[];
+  /** Declared before `children`, and left for the caller to dispose. */
+  borrowed?: SkShader[];
   /** From the shader's own coordinates to those that it is drawn in. */
   place?: Affine;
+}
+
+/** Skia's own `processUniforms` would load React Native, and this also runs in Node. */
+function uniformValues(effect: SkRuntimeEffect, uniforms: Uniforms): number[] {
+  "worklet";
+  const values: number[] = [];
+  for (let index = 0, count = effect.getUniformCount(); index < count; index++) {
+    const name = effect.getUniformName(index);
+    const value = uniforms[name];
+    if (value === undefined) throw new Error(`No value was given for the uniform ${name}`);
+    if (typeof value === "number") values.push(value);
+    else values.push(...value);
+  }
+  return values;
 }
 
 export function buildShader(
@@ -26,10 +44,14 @@ export function buildShader(
   inputs: ShaderInputs,
 ): SkShader {
   "worklet";
-  const { uniforms = [], children, place } = inputs;
+  const { uniforms = {}, children = [], borrowed = [], place } = inputs;
   const matrix = place && skia.Matrix(toMatrix(place));
   try {
-    return effect.makeShaderWithChildren([...uniforms], children, matrix);
+    return effect.makeShaderWithChildren(
+      uniformValues(effect, uniforms),
+      [...borrowed, ...children],
+      matrix,
+    );
   } finally {
     matrix?.dispose();
     for (const child of children) child.dispose();

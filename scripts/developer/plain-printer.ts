@@ -1,5 +1,6 @@
 import type { TilePrinter } from "@/lib/develop/tile-renderer";
 import { blankPixels, imageOf } from "@/lib/gpu/pixels";
+import { buildShader } from "@/lib/gpu/shaders";
 import { compile } from "@/lib/gpu/skia-tools";
 import type { SkiaApi } from "@/lib/gpu/types";
 
@@ -19,7 +20,7 @@ export function plainPrinter(skia: SkiaApi): TilePrinter {
   return {
     glow: () => imageOf(skia, blankPixels({ width: 1, height: 1 })),
     shader: (light, _glow, _frame, look) =>
-      effect.makeShaderWithChildren([2 ** look.exposureEv], [light]),
+      buildShader(skia, effect, { uniforms: { gain: 2 ** look.exposureEv }, borrowed: [light] }),
     dispose: () => effect.dispose(),
   };
 }

@@ -53,13 +53,13 @@ export function rawImage(
     const data = new Uint8Array(mirrorSamples(levels.prepare(samples), stored, channels).buffer);
 
     const light = makeShader(sksl, {
-      uniforms: [
-        ...order.map((site) => levels.black[site]),
-        ...order.map((site) => levels.scale[site]),
-        ...colour.neutral.map((value) => 1 / value),
-        ...[gridX, gridY, x * gridX + 0.5, y * gridY + 0.5],
-        ...shading.range,
-      ],
+      uniforms: {
+        black: order.map((site) => levels.black[site]),
+        scale: order.map((site) => levels.scale[site]),
+        balance: colour.neutral.map((value) => 1 / value),
+        toShadingGrid: [gridX, gridY, x * gridX + 0.5, y * gridY + 0.5],
+        shadingRange: shading.range,
+      },
       children: [
         texture({ width: (rect.width * channels) / 2, height: rect.height, data }),
         texture(shading.texture, clamped),

@@ -29,7 +29,7 @@ float4 main(float2 at) {
 
 export function displayUniforms(from: WhiteBalance, to: WhiteBalance | null, gainEv: number) {
   "worklet";
-  return [...(to ? rebalance(from, to) : [1, 0, 0, 0, 1, 0, 0, 0, 1]), 2 ** gainEv];
+  return { rebalance: to ? rebalance(from, to) : [1, 0, 0, 0, 1, 0, 0, 0, 1], gain: 2 ** gainEv };
 }
 
 /** The picture fills the scene's frame, losing its edges if their shapes differ. */

@@ -28,7 +28,7 @@ export function resampleFilter(ratio: number, blownLight = BLOWN_LIGHT) {
   const span = Math.ceil(2 * reach - 0.02);
   const pitch = Math.ceil(span / MAX_TAPS);
   const sksl = resampleSksl(Math.ceil(span / pitch), pitch);
-  return { reach, sksl, uniforms: [reach, slope, blownLight] };
+  return { reach, sksl, uniforms: { reach, slope, blownLight } };
 }
 
 function resampleSksl(taps: number, pitch: number): string {

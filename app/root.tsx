@@ -10,10 +10,13 @@ import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-c
 import { ErrorBoundary } from "@/components/shell/error-boundary";
 import { Startup } from "@/components/shell/startup";
 import { DialogHost } from "@/components/ui/dialog-host";
+import { disk } from "@/lib/storage/disk";
+import { keepErrorLog } from "@/lib/storage/keep-error-log";
 import { palette } from "@/theme.config";
 
 import { Navigator } from "./navigator";
 
+void keepErrorLog(disk);
 void preventAutoHideAsync();
 void setBackgroundColorAsync(palette.ground);
 

@@ -2,6 +2,7 @@ import { Component, type ReactNode } from "react";
 
 import { EmptyState } from "@/components/ui/empty-state";
 import { Screen } from "@/components/ui/screen";
+import { reportError } from "@/lib/common/error-log";
 
 interface Props {
   action: string;
@@ -16,6 +17,10 @@ export class ErrorBoundary extends Component<Props, { failed: boolean }> {
 
   static getDerivedStateFromError() {
     return { failed: true };
+  }
+
+  override componentDidCatch(error: unknown) {
+    reportError("A screen could not be shown", error);
   }
 
   private reset = () => {

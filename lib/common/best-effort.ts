@@ -1,3 +1,5 @@
+import { reportError } from "./error-log";
+
 /**
  * For work that the user's request does not depend on, such as tidying that the next launch repeats.
  * A failure is logged and goes no further.
@@ -6,7 +8,7 @@ export async function bestEffort<T>(what: string, work: Promise<T>): Promise<T |
   try {
     return await work;
   } catch (error) {
-    console.warn(`Could not ${what}`, error);
+    reportError(`Could not ${what}`, error);
     return null;
   }
 }

@@ -1,10 +1,11 @@
+import { createGpuJobs } from "@/lib/develop/gpu-jobs";
 import type { LinearImage } from "@/lib/develop/linear-image";
 import { createNegative, type MeteredNegative } from "@/lib/develop/negative";
 import { rawImage } from "@/lib/develop/raw/raw-image";
 import { checkStill } from "@/lib/develop/still/check-still";
 import type { Still } from "@/lib/develop/still/still";
 import { stillImage } from "@/lib/develop/still/still-image";
-import { createJobs, type TileRendererParts } from "@/lib/develop/tile-renderer";
+import type { TileRendererParts } from "@/lib/develop/tile-renderer";
 import type { View } from "@/lib/develop/tiles";
 import type { Darkroom, Source } from "@/lib/develop/types";
 import { createShaderMaker, type MakeShader } from "@/lib/gpu/shaders";
@@ -38,7 +39,7 @@ function frameView(image: LinearImage, { zoom, mirrored }: Framing): View {
 export function createDarkroom(parts: DarkroomParts): Darkroom {
   const { skia, unpacker, makeEncoder } = parts;
   const makeShader = createShaderMaker(skia);
-  const jobs = createJobs(parts);
+  const jobs = createGpuJobs(parts);
 
   async function openImage(source: Source, { balance }: Framing): Promise<LinearImage> {
     if (isDng(source.bytes)) return rawImage({ skia, makeShader, unpacker }, source, balance);

@@ -1,11 +1,12 @@
 import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
 import type { StockId } from "@/constants/stocks";
+import type { GpuJobs } from "@/lib/develop/gpu-jobs";
 import { exposureGap } from "@/lib/develop/match-exposure";
 import { createPreviewScene } from "@/lib/develop/preview-scene";
 import { PACK_SKSL, unpackLuminance } from "@/lib/develop/scene/packed-light";
 import { shrink, shrinkForGlow } from "@/lib/develop/scene/resample";
-import type { Jobs, TileRenderer } from "@/lib/develop/tile-renderer";
+import type { TileRenderer } from "@/lib/develop/tile-renderer";
 import { drawTiles, type Tile, tilesOf, type View, viewTiles } from "@/lib/develop/tiles";
 import type { Negative, Source } from "@/lib/develop/types";
 import { blankPixels, imageOf, pastePixels, type Pixels } from "@/lib/gpu/pixels";
@@ -28,7 +29,7 @@ float4 main(float2 at) { return float4(max(float3(light.eval(at).rgb) * toScene,
 export interface NegativeTools {
   skia: SkiaApi;
   makeShader: MakeShader;
-  jobs: Jobs;
+  jobs: GpuJobs;
   makeEncoder(size: Size): ImageEncoder;
   openViewfinderFrame(frame: Source): Promise<MeteredNegative>;
 }

@@ -1,6 +1,5 @@
 import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
-import { UserError } from "@/lib/common/user-error";
 import type { Printer } from "@/lib/film/printer";
 import { rgbaInfo } from "@/lib/gpu/pixels";
 import { INTERSECT } from "@/lib/gpu/skia-enums";
@@ -44,7 +43,7 @@ const NOTHING = Float32Array.of(0, 0, 0, 0);
  */
 let tilesDrawn = 0;
 
-function openTileRenderer({
+export function openTileRenderer({
   skia,
   openGpuContext,
   createPrinter,
@@ -92,37 +91,5 @@ function openTileRenderer({
     dispose() {
       for (const owned of [printer, intermediate, ...targets, gpu]) owned.dispose();
     },
-  };
-}
-
-/** Work that takes turns in the order given, which also bounds its memory. */
-export interface Jobs {
-  /** Nothing is kept on the GPU between jobs, so one that fails is tried again on a new context. */
-  run<Result>(job: (renderer: TileRenderer) => Promise<Result>): Promise<Result>;
-  /** Resolves once every job given so far has ended, well or badly. */
-  settled(): Promise<void>;
-}
-
-export function createJobs(parts: TileRendererParts): Jobs {
-  let renderer: TileRenderer | null = null;
-  let queue = Promise.resolve();
-
-  return {
-    run(job) {
-      const attempt = async () => {
-        await parts.untilGpuIsAllowed?.();
-        return job((renderer ??= openTileRenderer(parts)));
-      };
-      const result = queue.then(attempt).catch((error: unknown) => {
-        if (error instanceof UserError) throw error;
-        const failed = renderer;
-        renderer = null;
-        failed?.dispose();
-        return attempt();
-      });
-      queue = Promise.allSettled([result]).then(() => {});
-      return result;
-    },
-    settled: () => queue,
   };
 }

@@ -2,6 +2,7 @@ import type { CameraDevice } from "react-native-vision-camera";
 import { createStore } from "zustand/vanilla";
 
 import type { Camera, CameraControls, CameraState, FrameSink } from "@/lib/camera/types";
+import { createMutex } from "@/lib/common/mutex";
 import { UserError } from "@/lib/common/user-error";
 
 import { openCamera, type OpenCamera, type Setup } from "./open-camera";
@@ -42,19 +43,13 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
   };
   let session: Session | undefined;
   let open: OpenCamera | null = null;
-  let queue: Promise<unknown> = Promise.resolve();
+  const enqueue = createMutex();
   let shotsWaiting = 0;
   let starts = 0;
   let hasRetried = false;
   let meteringTimer: ReturnType<typeof setTimeout> | undefined;
   /** Cameras that would open only without RAW. They are tried again on the next launch. */
   const refusedRaw = new Set<CameraDevice>();
-
-  function enqueue<T>(job: () => Promise<T>): Promise<T> {
-    const result = queue.then(job);
-    queue = Promise.allSettled([result]);
-    return result;
-  }
 
   function report(change: Partial<CameraState>) {
     if (sink) state.setState({ problem: null, ...change });

@@ -1,5 +1,6 @@
 import type { Shot, ShutterFrame } from "@/lib/camera/types";
 import { bestEffort } from "@/lib/common/best-effort";
+import { reportError } from "@/lib/common/error-log";
 import { messageFor, UserError } from "@/lib/common/user-error";
 import { withinTime } from "@/lib/common/within-time";
 import type { RawGuard } from "@/lib/library/capture/raw-guard";
@@ -46,7 +47,7 @@ async function expose(
       const message = messageFor(error, "The camera could not take the photo. Try again.");
       throw new UserError(message, { cause: error });
     }
-    console.warn("Capture failed; keeping the shutter frame", error);
+    reportError("Capture failed; keeping the shutter frame", error);
     const shot: Shot = {
       content: { bytes: withOrientation(frame.bytes, turnOrientation(1, quarterTurns)) },
       format: "jpeg",

@@ -1,5 +1,6 @@
 import type { Camera, Shot } from "@/lib/camera/types";
 import { bestEffort } from "@/lib/common/best-effort";
+import { reportError } from "@/lib/common/error-log";
 import type { Context } from "@/lib/library/context";
 import { SHOOTING_RAW } from "@/lib/library/paths";
 import { readSettings, writeSettings } from "@/lib/library/settings";
@@ -64,7 +65,7 @@ export async function openRawGuard(context: Context) {
           void bestEffort("note that RAW works", setCrashes(0));
           return shot;
         } catch (error) {
-          console.warn("RAW capture failed; retaking", error);
+          reportError("RAW capture failed; retaking", error);
           if (++failures >= FAILURES_BEFORE_PAUSE) pause = AFTER_FAILURES;
         } finally {
           survived();

@@ -1,0 +1,37 @@
+import { reportError } from "@/lib/common/error-log";
+import { createMutex } from "@/lib/common/mutex";
+import { UserError } from "@/lib/common/user-error";
+
+import { openTileRenderer, type TileRenderer, type TileRendererParts } from "./tile-renderer";
+
+/** Work that takes turns in the order given, which also bounds its memory. */
+export interface GpuJobs {
+  /** Nothing is kept on the GPU between jobs, so one that fails is tried again on new surfaces. */
+  run<Result>(job: (renderer: TileRenderer) => Promise<Result>): Promise<Result>;
+  /** Resolves once every job given so far has ended, well or badly. */
+  settled(): Promise<void>;
+}
+
+export function createGpuJobs(parts: TileRendererParts): GpuJobs {
+  const inTurn = createMutex();
+  let renderer: TileRenderer | null = null;
+
+  return {
+    run(job) {
+      const attempt = async () => {
+        await parts.untilGpuIsAllowed?.();
+        return job((renderer ??= openTileRenderer(parts)));
+      };
+      const retry = (error: unknown) => {
+        if (error instanceof UserError) throw error;
+        reportError("Developing failed and was tried again", error);
+        const failed = renderer;
+        renderer = null;
+        failed?.dispose();
+        return attempt();
+      };
+      return inTurn(() => attempt().catch(retry));
+    },
+    settled: () => inTurn(async () => {}),
+  };
+}

@@ -30,6 +30,14 @@ export const TINT: Scale = {
   stride: 5,
   format: (tint) => signed(tint, 0),
 };
+/** −100 is a straight print, 0 is as the viewfinder showed it, and above that shadows lift further. */
+export const FILL: Scale = {
+  min: -100,
+  max: 100,
+  step: 1,
+  stride: 10,
+  format: (fill) => signed(fill, 0),
+};
 export const EFFECT_STRENGTH: Scale = { min: 0, max: 100, step: 1, stride: 5, format: String };
 
 export function zoomScale(max: number): Scale {

@@ -14,6 +14,9 @@ export interface StoredFrame extends Size {
   sensorEv: number;
 }
 
+/** It may lack fields that were added since it was written, so parse it with `lookSchema`. */
+type StoredLook = Partial<Look>;
+
 const flag = () => integer({ mode: "boolean" }).notNull();
 const live = sql`deleted_at is null`;
 const doomed = sql`deleted_at is not null`;
@@ -33,15 +36,13 @@ export const photos = sqliteTable(
     height: integer().notNull(),
     captureStockId: text().$type<StockId>().notNull(),
     /** Kept whole, so that retuning a stock's defaults never changes an old photo. */
-    captureLook: text({ mode: "json" }).$type<Look>().notNull(),
+    captureLook: text({ mode: "json" }).$type<StoredLook>().notNull(),
     /** Both null on Auto. */
     captureWbKelvin: integer(),
     captureTint: integer(),
     captureEv: real().notNull(),
     /** The part of `captureEv` that is already in the original's pixels. */
     sensorEv: real().notNull(),
-    /** Stops that bring a RAW to the viewfinder's brightness. Null until measured. */
-    matchEv: real(),
     zoomCrop: real().notNull(),
     mirrored: flag(),
     lighting: text({ mode: "json" }).$type<Lighting>().notNull(),
@@ -83,6 +84,8 @@ export const edits = sqliteTable(
     grain: integer().notNull(),
     vignette: integer().notNull(),
     leakSeed: integer().notNull(),
+    /** The fields of the look that have no column of their own. */
+    extras: text({ mode: "json" }).$type<StoredLook>().notNull().default({}),
   },
   (table) => [index("edits_photo").on(table.photoId)],
 );

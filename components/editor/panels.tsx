@@ -5,7 +5,7 @@ import { Chips } from "@/components/ui/chips";
 import { Slider } from "@/components/ui/slider";
 import { Text } from "@/components/ui/text";
 import { Toggle } from "@/components/ui/toggle";
-import { type Effect, EFFECTS, type Paper } from "@/constants/print";
+import { EFFECT_NAMES, EFFECTS, PAPER_NAMES, PAPERS } from "@/constants/print";
 import { EFFECT_STRENGTH, PRINT_EXPOSURE } from "@/constants/scales";
 import { STOCKS } from "@/constants/stocks";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
@@ -16,19 +16,7 @@ export interface PanelProps {
   onChange(change: Partial<Look>): void;
 }
 
-const PAPER_OPTIONS: { value: Paper; label: string }[] = [
-  { value: "glossy", label: "Glossy" },
-  { value: "matte", label: "Matte" },
-  { value: "warm", label: "Warm fibre" },
-];
-
-const EFFECT_NAMES: Record<Effect, string> = {
-  halation: "Halation",
-  haze: "Haze",
-  lightLeaks: "Light leaks",
-  grain: "Grain",
-  vignette: "Vignette",
-};
+const PAPER_OPTIONS = PAPERS.map((value) => ({ value, label: PAPER_NAMES[value] }));
 
 export function FilmPanel({ look, onChange }: PanelProps) {
   const monoStock = STOCKS[look.stockId].mono;

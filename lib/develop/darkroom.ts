@@ -1,5 +1,7 @@
+import { bestEffort } from "@/lib/common/best-effort";
 import { createGpuJobs } from "@/lib/develop/gpu-jobs";
 import type { LinearImage } from "@/lib/develop/linear-image";
+import { exposureGap } from "@/lib/develop/match-exposure";
 import { createNegative, type MeteredNegative } from "@/lib/develop/negative";
 import { rawImage } from "@/lib/develop/raw/raw-image";
 import { checkStill } from "@/lib/develop/still/check-still";
@@ -7,7 +9,7 @@ import type { Still } from "@/lib/develop/still/still";
 import { stillImage } from "@/lib/develop/still/still-image";
 import type { TileRendererParts } from "@/lib/develop/tile-renderer";
 import type { View } from "@/lib/develop/tiles";
-import type { Darkroom, Source } from "@/lib/develop/types";
+import type { Darkroom, Source, ViewfinderFrame } from "@/lib/develop/types";
 import { createShaderMaker, type MakeShader } from "@/lib/gpu/shaders";
 import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
@@ -50,11 +52,20 @@ export function createDarkroom(parts: DarkroomParts): Darkroom {
 
   async function open(source: Source, framing: Framing): Promise<MeteredNegative> {
     const view = frameView(await openImage(source, framing), framing);
-    // The viewfinder's frame is already cropped, but has yet to be given the chosen balance.
-    const openViewfinderFrame = (frame: Source) => open(frame, { ...framing, zoom: 1 });
-    const tools = { skia, makeShader, jobs, makeEncoder, openViewfinderFrame };
-    return createNegative(tools, view, framing.gainEv);
+    return createNegative({ skia, makeShader, jobs, makeEncoder }, view, framing.gainEv);
   }
 
-  return { open };
+  async function match(negative: MeteredNegative, framing: Framing, frame: ViewfinderFrame) {
+    const seen = await open(frame.source, { ...framing, zoom: 1 });
+    const both = await Promise.all([negative.luminance(), seen.luminance()]).finally(seen.dispose);
+    negative.setGain(exposureGap(...both) + frame.gainEv);
+  }
+
+  return {
+    async open(source, framing, frame) {
+      const negative = await open(source, framing);
+      if (frame) await bestEffort("match the viewfinder's frame", match(negative, framing, frame));
+      return negative;
+    },
+  };
 }

@@ -2,13 +2,12 @@ import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
 import type { StockId } from "@/constants/stocks";
 import type { GpuJobs } from "@/lib/develop/gpu-jobs";
-import { exposureGap } from "@/lib/develop/match-exposure";
 import { createPreviewScene } from "@/lib/develop/preview-scene";
 import { PACK_SKSL, unpackLuminance } from "@/lib/develop/scene/packed-light";
 import { shrink, shrinkForGlow } from "@/lib/develop/scene/resample";
 import type { TileRenderer } from "@/lib/develop/tile-renderer";
 import { drawTiles, type Tile, tilesOf, type View, viewTiles } from "@/lib/develop/tiles";
-import type { Negative, Source } from "@/lib/develop/types";
+import type { Negative } from "@/lib/develop/types";
 import { blankPixels, imageOf, pastePixels, type Pixels } from "@/lib/gpu/pixels";
 import type { MakeShader } from "@/lib/gpu/shaders";
 import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
@@ -31,12 +30,12 @@ export interface NegativeTools {
   makeShader: MakeShader;
   jobs: GpuJobs;
   makeEncoder(size: Size): ImageEncoder;
-  openViewfinderFrame(frame: Source): Promise<MeteredNegative>;
 }
 
 export interface MeteredNegative extends Negative {
   /** Of a small copy, with no film and no gain. */
   luminance(): Promise<Float32Array>;
+  setGain(stops: number): void;
 }
 
 export function createNegative(tools: NegativeTools, view: View, gainEv: number): MeteredNegative {
@@ -46,8 +45,7 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
   const masterSize = fitLongEdge(size, MASTER_EDGE);
   let masterPixels: Pixels | null = null;
 
-  const toScene = (stockId: StockId, extraEv: number) =>
-    image.toScene(stockId).map((value) => value * 2 ** (gainEv + extraEv));
+  const toScene = (stockId: StockId) => image.toScene(stockId).map((value) => value * 2 ** gainEv);
 
   async function pack(renderer: TileRenderer, frame: Size, tiles: Tile[]): Promise<Pixels> {
     const pixels = blankPixels(frame);
@@ -89,18 +87,12 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
     size,
     isRaw: image.isRaw,
     luminance,
+    setGain: (stops) => void (gainEv = stops),
 
-    async matchExposure(frame) {
-      const seen = await tools.openViewfinderFrame(frame);
-      return Promise.all([luminance(), seen.luminance()])
-        .then((both) => exposureGap(...both))
-        .finally(seen.dispose);
-    },
-
-    print: (look, longEdge, extraEv = 0) =>
+    print: (look, longEdge) =>
       withMaster(async (renderer, master) => {
         const frame = fitLongEdge(size, longEdge ?? Infinity);
-        const uniforms = { toScene: toScene(look.stockId, extraEv) };
+        const uniforms = { toScene: toScene(look.stockId) };
         const inScene = (light: SkShader) =>
           makeShader(TO_SCENE_SKSL, { uniforms, children: [light] });
         const wholeScene = (map: Size) => inScene(shrinkForGlow(makeShader, master, map));
@@ -122,7 +114,7 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
         }
       }),
 
-    preview: (longEdge, extraEv = 0) =>
+    preview: (longEdge) =>
       withMaster(async (renderer, master) => {
         const frame = fitLongEdge(size, longEdge);
         const levels = [await pack(renderer, frame, pictureTiles(renderer, master, frame))];
@@ -132,7 +124,7 @@ export function createNegative(tools: NegativeTools, view: View, gainEv: number)
           const tiles = tilesOf(map, () => shrinkForGlow(makeShader, master, map));
           levels.splice(1, 0, await pack(renderer, map, tiles));
         }
-        return createPreviewScene(skia, levels, (stockId) => toScene(stockId, extraEv));
+        return createPreviewScene(skia, levels, (stockId) => toScene(stockId));
       }),
 
     // Work that was asked for earlier still finishes.

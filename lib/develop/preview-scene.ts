@@ -30,7 +30,7 @@ export function createPreviewScene(
   return {
     width: levels[0].width,
     height: levels[0].height,
-    scene: (stockId) => {
+    scene: ({ stockId }) => {
       "worklet";
       return (frame) => {
         const image = images.reduce((best, next) =>

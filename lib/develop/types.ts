@@ -1,6 +1,5 @@
 import type { SkImage } from "@shopify/react-native-skia";
 
-import type { StockId } from "@/constants/stocks";
 import type { Scene } from "@/lib/film/scene";
 import type { Jpeg } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
@@ -26,8 +25,8 @@ export interface Source {
 
 /** A screen-sized copy of the scene that can be printed again and again at frame rate. */
 export interface PreviewScene extends Size {
-  /** A worklet. The stock is needed because tungsten film changes what Auto balances for. */
-  scene(stockId: StockId): Scene;
+  /** A worklet. The light depends on the look's balance, its fill and, for tungsten film, its stock. */
+  scene(look: Look): Scene;
   dispose(): void;
 }
 
@@ -39,20 +38,24 @@ export interface Negative {
   /** Upright and cropped, at full resolution. */
   size: Size;
   isRaw: boolean;
-  /**
-   * The stops to add to `gainEv` so that the mid-tones match the viewfinder. `frame` is the camera's
-   * own picture at the shutter, upright and cropped as this one is, with no look and no gain.
-   * The result does not depend on `gainEv`.
-   */
-  matchExposure(frame: Source): Promise<number>;
   /** An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. */
-  print(look: Look, longEdge: number | null, extraEv?: number): Promise<Jpeg>;
+  print(look: Look, longEdge: number | null): Promise<Jpeg>;
   /** Outlives this negative. */
-  preview(longEdge: number, extraEv?: number): Promise<PreviewScene>;
+  preview(longEdge: number): Promise<PreviewScene>;
   dispose(): void;
 }
 
+/** The camera's own picture at the shutter, upright and cropped as the photo is, with no look. */
+export interface ViewfinderFrame {
+  source: Source;
+  /** The stops that the viewfinder multiplied it by. */
+  gainEv: number;
+}
+
 export interface Darkroom {
-  /** Rejects with a UserError that says why a file cannot be developed. */
-  open(source: Source, framing: Framing): Promise<Negative>;
+  /**
+   * Rejects with a UserError that says why a file cannot be developed. Given a frame that can be
+   * read, the picture takes its brightness from that and not from `framing.gainEv`.
+   */
+  open(source: Source, framing: Framing, frame?: ViewfinderFrame | null): Promise<Negative>;
 }

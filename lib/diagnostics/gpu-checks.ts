@@ -88,7 +88,7 @@ function checkColours(
   makeShader: MakeShader,
   chart: PreviewScene,
 ) {
-  const light = chart.scene("daylight-200")(CHART);
+  const light = chart.scene(defaultLook("daylight-200", 1))(CHART);
   const pixels = readBack(gpu, CHART, (canvas) =>
     fill(skia, canvas, CHART, makeShader(ENCODE_SKSL, { children: [light] })),
   );
@@ -113,7 +113,7 @@ function checkStocks(skia: SkiaApi, gpu: MakeSurface, chart: PreviewScene) {
       return STOCK_IDS.map((id) => {
         const look = { ...defaultLook(id, 1), haze: 30, lightLeaks: 30, vignette: 30 };
         return readBack(makeSurface, CHART, (canvas) =>
-          printer.draw(canvas, chart.scene(id), CHART, look),
+          printer.draw(canvas, chart.scene(look), CHART, look),
         );
       });
     } finally {

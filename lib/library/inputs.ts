@@ -1,29 +1,13 @@
 import { z } from "zod";
 
 import { GRID_MODES } from "@/constants/grids";
-import { PAPERS } from "@/constants/print";
 import { STOCK_IDS } from "@/constants/stocks";
 import { UserError } from "@/lib/common/user-error";
 import { entryLength, MAX_ENTRY_LENGTH } from "@/lib/library/diary/entry-limit";
-import type { Look } from "@/lib/model/look";
 
 const stockId = z.enum(STOCK_IDS);
-const effect = z.number().min(0).max(100).transform(Math.round);
 /** SQLite's drivers on iOS and in browsers would drop everything after a NUL. */
 const text = z.string().transform((value) => value.replaceAll("\0", ""));
-
-export const lookInput = z.object({
-  stockId,
-  paper: z.enum(PAPERS),
-  mono: z.boolean(),
-  exposureEv: z.number().min(-3).max(3),
-  halation: effect,
-  haze: effect,
-  lightLeaks: effect,
-  grain: effect,
-  vignette: effect,
-  leakSeed: z.int32().nonnegative(),
-}) satisfies z.ZodType<Look>;
 
 export const entryInput = z.object({
   photoId: z.string(),

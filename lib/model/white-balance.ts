@@ -1,18 +1,19 @@
+import { z } from "zod";
+
 import { WHITE_BALANCE_PRESETS } from "@/constants/white-balance-presets";
 
 /** A light source. Tint is in the DNG convention: positive values balance for greener light. */
-export interface WhiteBalance {
-  kelvin: number;
-  tint: number;
-}
+export const whiteBalanceSchema = z.object({ kelvin: z.number().positive(), tint: z.number() });
+export type WhiteBalance = z.output<typeof whiteBalanceSchema>;
 
 /** What is known about the light behind a picture's pixels. */
-export interface Lighting {
+export const lightingSchema = z.object({
   /** The light in which the pixels show grey as grey. */
-  balancedFor: WhiteBalance;
+  balancedFor: whiteBalanceSchema,
   /** False when the camera was locked to `balancedFor`, so the real light is unknown. */
-  metered: boolean;
-}
+  metered: z.boolean(),
+});
+export type Lighting = z.output<typeof lightingSchema>;
 
 /** Assumed for webcams and imported pictures, which arrive balanced and do not say for what. */
 export const DAYLIGHT: Lighting = { balancedFor: { kelvin: 5500, tint: 0 }, metered: true };

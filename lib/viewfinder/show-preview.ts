@@ -8,7 +8,7 @@ function printPreview(display: Display, size: Size, scene: PreviewScene["scene"]
   "worklet";
   display.show({
     size,
-    paint: (canvas) => currentRenderer().printer.draw(canvas, scene(look.stockId), size, look),
+    paint: (canvas) => currentRenderer().printer.draw(canvas, scene(look), size, look),
   });
 }
 

@@ -1,7 +1,7 @@
 import type { StockId } from "@/constants/stocks";
 import type { Camera, CameraControls, QuarterTurns } from "@/lib/camera/types";
 import type { Capture, Library } from "@/lib/library/types";
-import { defaultLook } from "@/lib/model/look";
+import { defaultLook, newLeakSeed } from "@/lib/model/look";
 import { createCameraLease } from "@/lib/viewfinder/camera-lease";
 import { onRenderThread } from "@/lib/viewfinder/live-renderer";
 import {
@@ -35,13 +35,11 @@ export interface ViewfinderDriver {
   shoot(library: Library): TakenShot | null;
 }
 
-const newSeed = () => Math.floor(Math.random() * 2 ** 31);
-
 export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
   const lease = createCameraLease(camera, drawCameraFrame);
   const displays: Display[] = [];
   let setup: { controls: CameraControls; stockId: StockId } | null = null;
-  let seed = newSeed();
+  let seed = newLeakSeed();
   let developing = 0;
 
   function publish() {
@@ -96,7 +94,7 @@ export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
       void onRenderThread(keepSeenPrint);
       const look = defaultLook(stockId, seed);
       const capture = library.capture({ camera, controls, look, frame: shutterFrame() });
-      seed = newSeed();
+      seed = newLeakSeed();
       void seeThrough(library, capture);
       publish();
       return { ...capture, stockId, turns: camera.quarterTurns?.() ?? 0 };

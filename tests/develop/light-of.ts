@@ -1,5 +1,5 @@
 /** Compiled as a worklet by the phone harness, to ask a preview for its light on another runtime. */
-export function lightOf(scene, frame) {
+export function lightOf(scene, look, frame) {
   "worklet";
-  return scene("daylight-200")(frame);
+  return scene(look)(frame);
 }

@@ -104,7 +104,8 @@ test("a preview draws on the UI thread with nothing but its closure", async () =
   const negative = await darkroom.open(sourceOf(dngOf(16, 16, () => grey(0.18))), AS_SHOT);
   const preview = await negative.preview(16);
   const { lightOf } = require("@/tests/develop/light-of");
-  const scene = (frame) => worklets.runOnUISync(lightOf, preview.scene, frame);
+  const scene = (frame) =>
+    worklets.runOnUISync(lightOf, preview.scene, defaultLook("daylight-200", 1), frame);
   expect(patchLab(await drawScene(scene, { width: 8, height: 8 }), 4, 4, 4)[0]).toBeCloseTo(
     49.5,
     0,

@@ -84,9 +84,13 @@ test("shadows lifted three stops show no bands, in a print or a preview", async 
   expect(largestDifference(await develop(bytes, { gainEv: 3 }), wanted)).toBeLessThanOrEqual(1);
 
   const negative = await (await nodeDarkroom()).open(sourceOf(bytes), AS_SHOT);
-  const preview = await negative.preview(400, 1);
+  const preview = await negative.preview(400);
   negative.dispose();
-  const lifted = await drawScene(preview.scene("daylight-200"), { width: 400, height: 4 }, 2);
+  const lifted = await drawScene(
+    preview.scene(defaultLook("daylight-200", 1)),
+    { width: 400, height: 4 },
+    3,
+  );
   expect(largestDifference(lifted, wanted)).toBeLessThanOrEqual(1);
 });
 
@@ -94,7 +98,10 @@ test("a preview shows tungsten film the balance that its print has", async () =>
   const bytes = dngOf(8, 8, () => grey(0.18), { illuminants: ["A", "D65"] });
   const preview = await (await (await nodeDarkroom()).open(sourceOf(bytes), AS_SHOT)).preview(8);
   const blueOn = async (stockId) => {
-    const picture = await drawScene(preview.scene(stockId), { width: 8, height: 8 });
+    const picture = await drawScene(preview.scene(defaultLook(stockId, 1)), {
+      width: 8,
+      height: 8,
+    });
     return -lab(pixelAt(picture, 4, 4).map(toLinear))[2];
   };
   expect(Math.abs(await blueOn("daylight-200"))).toBeLessThan(1);

@@ -87,17 +87,23 @@ interface Developing extends Partial<Framing> {
   /** Without one, the result is the plain scene, clipped and sRGB-encoded. */
   look?: Look;
   longEdge?: number;
+  /** The viewfinder's frame, to be matched. */
+  frame?: Uint8Array;
 }
 
 /** Develops a file to exact pixels. */
 export async function develop(bytes: Uint8Array, options: Developing = {}): Promise<Pixels> {
-  const { look, longEdge = null, ...framing } = options;
+  const { look, longEdge = null, frame, ...framing } = options;
   const skia = await loadSkia();
   const darkroom = await (darkrooms[look ? "film" : "plain"] ??= nodeDarkroom({
     makeEncoder: losslessEncoder,
     ...(look ? {} : { createPrinter: () => plainPrinter(skia) }),
   }));
-  const negative = await darkroom.open(sourceOf(bytes), { ...AS_SHOT, ...framing });
+  const negative = await darkroom.open(
+    sourceOf(bytes),
+    { ...AS_SHOT, ...framing },
+    frame && { source: sourceOf(frame), gainEv: framing.gainEv ?? 0 },
+  );
   try {
     const print = await negative.print(look ?? defaultLook("daylight-200", 0), longEdge);
     return { width: print.width, height: print.height, data: print.bytes };

@@ -5,15 +5,12 @@ import { type PhotoRow, photos } from "@/drizzle/schema";
 import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
 import type { Context } from "@/lib/library/context";
-import { lookInput } from "@/lib/library/inputs";
 import { photoFolder, PHOTOS, sidecarPath, STORING } from "@/lib/library/paths";
 import { findPhoto } from "@/lib/library/photos/photo-records";
+import { lookSchema } from "@/lib/model/look";
+import { lightingSchema } from "@/lib/model/white-balance";
 import { StorageFull } from "@/lib/storage/storage-full";
 
-const lighting = z.object({
-  balancedFor: z.object({ kelvin: z.number(), tint: z.number() }),
-  metered: z.boolean(),
-});
 const size = { width: z.number(), height: z.number() };
 
 /** What is known when a photo arrives. Later releases must go on reading this. */
@@ -26,22 +23,21 @@ const sidecar = z.object({
   originalPath: z.string(),
   isRaw: z.boolean(),
   captureStockId: z.enum(STOCK_IDS),
-  captureLook: lookInput,
+  captureLook: lookSchema,
   captureWbKelvin: z.number().nullable(),
   captureTint: z.number().nullable(),
   captureEv: z.number(),
   sensorEv: z.number(),
   zoomCrop: z.number(),
   mirrored: z.boolean(),
-  lighting,
-  frame: z.object({ ...size, lighting, sensorEv: z.number() }).nullable(),
+  lighting: lightingSchema,
+  frame: z.object({ ...size, lighting: lightingSchema, sensorEv: z.number() }).nullable(),
   note: z.string().nullable(),
 });
 export type NewPhoto = z.infer<typeof sidecar>;
 
 export const toRow = (photo: NewPhoto): PhotoRow => ({
   ...photo,
-  matchEv: null,
   currentEditId: null,
   renderPath: null,
   crashes: 0,

@@ -3,14 +3,15 @@ import { and, eq, isNull } from "drizzle-orm";
 import { edits, type PhotoRow, photos } from "@/drizzle/schema";
 import { UserError } from "@/lib/common/user-error";
 import type { Context } from "@/lib/library/context";
-import { checked, lookInput } from "@/lib/library/inputs";
+import { checked } from "@/lib/library/inputs";
 import type { Photo } from "@/lib/library/types";
-import { type Look, printsMono } from "@/lib/model/look";
+import { type Look, lookSchema, printsMono } from "@/lib/model/look";
 
 export const ORIGINAL_MISSING =
   "This photo's original file is missing, so it can no longer be edited or exported.";
 
 export interface PhotoRecord extends PhotoRow {
+  captureLook: Look;
   look: Look;
   revision: string;
 }
@@ -19,18 +20,25 @@ export const revisionOf = (currentEditId: string | null) => currentEditId ?? "ca
 
 const isLive = (id: string) => and(eq(photos.id, id), isNull(photos.deletedAt));
 
+export function unedited(row: PhotoRow): PhotoRecord {
+  const captureLook = lookSchema.parse(row.captureLook);
+  return { ...row, captureLook, look: captureLook, revision: revisionOf(null) };
+}
+
+function editColumns(look: Look) {
+  const extras = Object.fromEntries(Object.entries(look).filter(([field]) => !(field in edits)));
+  return { ...look, mono: printsMono(look), monoSwitch: look.mono, extras };
+}
+
 export async function findPhoto({ db }: Context, id: string): Promise<PhotoRecord | null> {
   const [found] = await db.one(
     db.select().from(photos).leftJoin(edits, eq(edits.id, photos.currentEditId)).where(isLive(id)),
   );
   if (!found) return null;
-  return {
-    ...found.photos,
-    look: found.edits
-      ? lookInput.parse({ ...found.edits, mono: found.edits.monoSwitch })
-      : found.photos.captureLook,
-    revision: revisionOf(found.photos.currentEditId),
-  };
+  const { photos: row, edits: edit } = found;
+  if (!edit) return unedited(row);
+  const look = lookSchema.parse({ ...edit, ...edit.extras, mono: edit.monoSwitch });
+  return { ...unedited(row), look, revision: revisionOf(edit.id) };
 }
 
 export async function requirePhoto(context: Context, id: string): Promise<PhotoRecord> {
@@ -52,12 +60,6 @@ export function toPhoto(record: PhotoRecord): Photo {
   return { id, createdAt, isRaw, source, width, height, captureLook, look, revision, note };
 }
 
-export const unedited = (row: PhotoRow): PhotoRecord => ({
-  ...row,
-  look: row.captureLook,
-  revision: revisionOf(null),
-});
-
 export async function readPhoto(context: Context, id: string): Promise<Photo | null> {
   const record = await findPhoto(context, id);
   if (!record) return null;
@@ -69,9 +71,7 @@ export async function readPhoto(context: Context, id: string): Promise<Photo | n
 export async function saveEdit(context: Context, photoId: string, look: Look | null) {
   const { db } = context;
   const edit = look && {
-    ...checked(lookInput, look),
-    mono: printsMono(look),
-    monoSwitch: look.mono,
+    ...editColumns(checked(lookSchema, look)),
     id: context.newId(),
     photoId,
     createdAt: context.now(),

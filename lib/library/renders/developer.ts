@@ -1,14 +1,15 @@
 import type { PhotoRow } from "@/drizzle/schema";
 import { UserError } from "@/lib/common/user-error";
+import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
 import { requireOriginal } from "@/lib/library/photos/photo-records";
-import { type Opened, PICTURES } from "@/lib/library/renders/pictures";
+import { PICTURES } from "@/lib/library/renders/pictures";
 
 /** After this many crashes in a row, a photo is made from its next best picture. */
 const CRASHES_PER_PICTURE = 2;
 
 /** What developing a photo has taught us about it, to be kept in its record. */
-export type Findings = Pick<PhotoRow, "width" | "height" | "matchEv" | "note" | "crashes">;
+export type Findings = Pick<PhotoRow, "width" | "height" | "note" | "crashes">;
 
 const KEPT = "The original is kept untouched";
 
@@ -24,14 +25,14 @@ function noteFor(row: PhotoRow, standIn: string | null, refusal: UserError | und
  * editor usually want it next. One call at a time: use it from the job queue only.
  */
 export function createDeveloper(context: Context) {
-  let last: (Opened & { key: string; findings: Findings }) | null = null;
+  let last: { negative: Negative; key: string; findings: Findings } | null = null;
 
   function close() {
     last?.negative.dispose();
     last = null;
   }
 
-  async function develop<T>(row: PhotoRow, work: (opened: Opened) => Promise<T>) {
+  async function develop<T>(row: PhotoRow, work: (negative: Negative) => Promise<T>) {
     await requireOriginal(context, row);
     const first = Math.floor(row.crashes / CRASHES_PER_PICTURE);
     const key = `${row.id} ${first}`;
@@ -42,17 +43,16 @@ export function createDeveloper(context: Context) {
       try {
         if (last?.key !== key) {
           close();
-          const opened = await picture.open(context, row);
-          if (!opened) continue;
+          const negative = await picture.open(context, row);
+          if (!negative) continue;
           const findings = {
-            ...opened.negative.size,
-            matchEv: opened.matchEv ?? row.matchEv,
+            ...negative.size,
             note: noteFor(row, picture.standIn, refusal),
             crashes: first * CRASHES_PER_PICTURE,
           };
-          last = { ...opened, key, findings };
+          last = { negative, key, findings };
         }
-        return { result: await work(last), findings: last.findings };
+        return { result: await work(last.negative), findings: last.findings };
       } catch (error) {
         close();
         // Only a fault of the file calls for a stand-in. Anything else may pass, and is reported.

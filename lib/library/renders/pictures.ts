@@ -1,5 +1,4 @@
 import type { PhotoRow } from "@/drizzle/schema";
-import { UserError } from "@/lib/common/user-error";
 import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
 import { withOrientation } from "@/lib/library/exif/write-exif";
@@ -7,60 +6,43 @@ import { framePath } from "@/lib/library/paths";
 import type { Framing } from "@/lib/model/framing";
 import { embeddedPreview } from "@/lib/raw/embedded-preview";
 
-/** A photo's picture, open in the darkroom. */
-export interface Opened {
-  negative: Negative;
-  /** To be passed to `print` and `preview`. */
-  extraEv: number;
-  /** The brightness match, if this opening measured it. */
-  matchEv?: number;
-}
-
 interface Picture {
   /** Ends the sentence "This picture was made from …". Null for the original. */
   standIn: string | null;
   /** Null if the photo has no such picture. */
-  open(context: Context, row: PhotoRow): Promise<Opened | null>;
+  open(context: Context, row: PhotoRow): Promise<Negative | null>;
 }
 
-function framingOf(row: PhotoRow, sensorEv = row.sensorEv): Framing {
+function framingOf(row: PhotoRow): Framing {
   const { captureWbKelvin: kelvin, captureTint: tint } = row;
   return {
     zoom: row.zoomCrop,
     mirrored: row.mirrored,
-    gainEv: row.captureEv - sensorEv,
+    gainEv: row.captureEv - row.sensorEv,
     balance: kelvin === null ? null : { kelvin, tint: tint ?? 0 },
   };
 }
 
-async function readFrame({ files }: Context, { id, frame }: PhotoRow) {
+async function readFrame({ files }: Context, { id, frame, captureEv }: PhotoRow) {
   if (!frame || !(await files.exists(framePath(id)))) return null;
   const bytes = await files.read(framePath(id));
-  return { source: { bytes, uri: null, lighting: frame.lighting }, sensorEv: frame.sensorEv };
+  return {
+    source: { bytes, uri: null, lighting: frame.lighting },
+    gainEv: captureEv - frame.sensorEv,
+  };
 }
 
-async function openOriginal(context: Context, row: PhotoRow): Promise<Opened> {
+async function openOriginal(context: Context, row: PhotoRow): Promise<Negative> {
   const { files, darkroom } = context;
   const [bytes, uri, frame] = await Promise.all([
     files.read(row.originalPath),
     files.uri(row.originalPath),
-    row.isRaw && row.matchEv === null ? readFrame(context, row) : null,
+    row.isRaw ? readFrame(context, row) : null,
   ]);
-  const negative = await darkroom.open({ bytes, uri, lighting: row.lighting }, framingOf(row));
-  if (!frame) return { negative, extraEv: row.matchEv ?? 0 };
-  try {
-    // The frame may have been taken before a change of exposure reached the sensor.
-    const matchEv = (await negative.matchExposure(frame.source)) + row.sensorEv - frame.sensorEv;
-    return { negative, extraEv: matchEv, matchEv };
-  } catch (error) {
-    // A damaged frame must not condemn the original. If that is the damaged one, printing says so.
-    if (error instanceof UserError) return { negative, extraEv: 0 };
-    negative.dispose();
-    throw error;
-  }
+  return darkroom.open({ bytes, uri, lighting: row.lighting }, framingOf(row), frame);
 }
 
-async function openPreview({ files, darkroom }: Context, row: PhotoRow): Promise<Opened | null> {
+async function openPreview({ files, darkroom }: Context, row: PhotoRow): Promise<Negative | null> {
   const preview = row.isRaw ? embeddedPreview(await files.read(row.originalPath)) : null;
   if (!preview) return null;
   const bytes = withOrientation(preview.bytes, preview.orientation);
@@ -73,14 +55,14 @@ async function openPreview({ files, darkroom }: Context, row: PhotoRow): Promise
     negative.dispose();
     return null;
   }
-  return { negative, extraEv: 0 };
+  return negative;
 }
 
-async function openFrame(context: Context, row: PhotoRow): Promise<Opened | null> {
+async function openFrame(context: Context, row: PhotoRow): Promise<Negative | null> {
   const frame = await readFrame(context, row);
   if (!frame) return null;
-  const framing = { ...framingOf(row, frame.sensorEv), zoom: 1, mirrored: false };
-  return { negative: await context.darkroom.open(frame.source, framing), extraEv: 0 };
+  const framing = { ...framingOf(row), gainEv: frame.gainEv, zoom: 1, mirrored: false };
+  return context.darkroom.open(frame.source, framing);
 }
 
 /** What a photo can be made from, best first. */

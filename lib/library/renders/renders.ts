@@ -1,16 +1,20 @@
 import { eq, sql } from "drizzle-orm";
-import { shallow } from "zustand/vanilla/shallow";
 
 import { type PhotoRow, photos } from "@/drizzle/schema";
 import { bestEffort } from "@/lib/common/best-effort";
 import { createJobQueue, PRIORITY } from "@/lib/common/job-queue";
+import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
 import { AWAY, DEVELOPING, renderFolder, renderPath } from "@/lib/library/paths";
-import { type PhotoRecord, requirePhoto, updatePhoto } from "@/lib/library/photos/photo-records";
+import {
+  type PhotoRecord,
+  requirePhoto,
+  unedited,
+  updatePhoto,
+} from "@/lib/library/photos/photo-records";
 import { createDeveloper, type Findings } from "@/lib/library/renders/developer";
-import type { Opened } from "@/lib/library/renders/pictures";
 import type { RenderHints, RenderSize } from "@/lib/library/types";
-import type { Look } from "@/lib/model/look";
+import { type Look, sameLook } from "@/lib/model/look";
 
 const LONG_EDGE: Record<RenderSize, number> = { screen: 1440, thumbnail: 400 };
 /** How long the last negative stays open with nothing to do. */
@@ -18,8 +22,8 @@ const IDLE_MS = 20_000;
 
 export type Renders = ReturnType<typeof createRenders>;
 
-const printing = (look: Look, longEdge: number | null) => (opened: Opened) =>
-  opened.negative.print(look, longEdge, opened.extraEv);
+const printing = (look: Look, longEdge: number | null) => (negative: Negative) =>
+  negative.print(look, longEdge);
 
 /** Everything that needs the darkroom, queued so that one photo is open at a time. */
 export function createRenders(context: Context) {
@@ -30,7 +34,7 @@ export function createRenders(context: Context) {
 
   const putAway = () => enqueue(async () => developer.close(), { priority: PRIORITY.background });
 
-  async function develop<T>(row: PhotoRow, work: (opened: Opened) => Promise<T>) {
+  async function develop<T>(row: PhotoRow, work: (negative: Negative) => Promise<T>) {
     clearTimeout(idleTimer);
     try {
       return await developer.develop(row, work);
@@ -39,7 +43,7 @@ export function createRenders(context: Context) {
     }
   }
 
-  async function developAndLearn<T>(row: PhotoRow, work: (opened: Opened) => Promise<T>) {
+  async function developAndLearn<T>(row: PhotoRow, work: (negative: Negative) => Promise<T>) {
     const { result, findings } = await develop(row, work);
     const names = Object.keys(findings) as (keyof Findings)[];
     if (names.some((name) => findings[name] !== row[name])) {
@@ -49,7 +53,7 @@ export function createRenders(context: Context) {
     return result;
   }
 
-  const forUser = <T>(id: string, work: (opened: Opened) => Promise<T>) =>
+  const forUser = <T>(id: string, work: (negative: Negative) => Promise<T>) =>
     enqueue(async () => developAndLearn(await requirePhoto(context, id), work), {
       priority: PRIORITY.waitedFor,
     });
@@ -115,18 +119,18 @@ export function createRenders(context: Context) {
 
     /** As `print`, but the screen render will do when it has that look and is large enough. */
     async printAtLeast(id: string, look: Look, longEdge: number): Promise<Uint8Array> {
-      if (longEdge <= LONG_EDGE.screen && shallow(look, (await requirePhoto(context, id)).look)) {
+      if (longEdge <= LONG_EDGE.screen && sameLook(look, (await requirePhoto(context, id)).look)) {
         return files.read(await queueRender(id, "screen", PRIORITY.waitedFor));
       }
       return (await forUser(id, printing(look, longEdge))).bytes;
     },
 
     preview: (id: string, longEdge: number) =>
-      forUser(id, ({ negative, extraEv }) => negative.preview(longEdge, extraEv)),
+      forUser(id, (negative) => negative.preview(longEdge)),
 
     /** Develops a photo that has no record yet, to learn whether it can be. */
     async inspect(row: PhotoRow): Promise<Findings> {
-      const work = () => develop(row, printing(row.captureLook, LONG_EDGE.thumbnail));
+      const work = () => develop(row, printing(unedited(row).look, LONG_EDGE.thumbnail));
       return (await enqueue(work, { priority: PRIORITY.waitedFor })).findings;
     },
   };

@@ -25,33 +25,29 @@ export const MATCH_EV = 1.25;
 export function fakeDarkroom() {
   const darkroom = {
     opened: [],
-    matched: 0,
     openNow: 0,
     mostOpen: 0,
     beforePrint: async (_request) => {},
-    async open({ bytes, lighting }, framing) {
+    async open({ bytes, lighting }, framing, frame) {
       const file = contentOf(bytes);
       if (file.refuse === "open") throw new UserError("This RAW file uses JPEG XL.");
       darkroom.opened.push(file.name);
       darkroom.mostOpen = Math.max(darkroom.mostOpen, ++darkroom.openNow);
       const size = file.size ?? { width: 3000, height: 4000 };
+      const frameIsSound = frame && Buffer.from(frame.source.bytes).includes("<<");
+      const gainEv = frameIsSound ? frame.gainEv + MATCH_EV : framing.gainEv;
       return {
         size,
         isRaw: bytes[0] === 0x49,
-        async matchExposure() {
-          darkroom.matched++;
-          return MATCH_EV;
-        },
-        async print(look, longEdge, extraEv = 0) {
-          const gainEv = framing.gainEv + extraEv;
+        async print(look, longEdge) {
           const request = { of: file.name, ...framing, gainEv, lighting, look, longEdge };
           await darkroom.beforePrint(request);
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
           return { ...size, bytes: fakeJpeg(request) };
         },
-        async preview(_longEdge, extraEv = 0) {
+        async preview() {
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
-          return { of: file.name, gainEv: framing.gainEv + extraEv };
+          return { of: file.name, gainEv };
         },
         dispose: () => void darkroom.openNow--,
       };

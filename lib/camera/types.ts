@@ -61,6 +61,17 @@ export interface Shot {
   mirrored: boolean;
   lighting: Lighting;
   quarterTurns: QuarterTurns;
+  /** The shutter frame was then lit differently from the file, and must not be matched to it. */
+  flashFired: boolean;
+}
+
+export interface CaptureOptions {
+  raw: boolean;
+  /**
+   * Called once, when the exposure is over and the phone may be lowered. That is before the capture
+   * resolves, and the file can still fail afterwards.
+   */
+  onExposed?(): void;
 }
 
 export interface Camera {
@@ -80,5 +91,5 @@ export interface Camera {
   /** How the device is held now, for cameras that can be turned on their side. */
   quarterTurns?(): QuarterTurns;
   /** May be called again before it settles. With `raw`, it gives a DNG or rejects. */
-  capture(options: { raw: boolean }): Promise<Shot>;
+  capture(options: CaptureOptions): Promise<Shot>;
 }

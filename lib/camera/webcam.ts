@@ -1,6 +1,13 @@
 import { createStore } from "zustand/vanilla";
 
-import type { Camera, CameraState, Facing, FrameSink, Shot } from "@/lib/camera/types";
+import type {
+  Camera,
+  CameraState,
+  CaptureOptions,
+  Facing,
+  FrameSink,
+  Shot,
+} from "@/lib/camera/types";
 import {
   BUSY,
   describeFailure,
@@ -89,18 +96,21 @@ export function createWebcam(skia: SkiaApi, devices: MediaDevices): Camera {
     return open();
   }
 
-  async function capture({ raw }: { raw: boolean }): Promise<Shot> {
+  async function capture({ raw, onExposed }: CaptureOptions): Promise<Shot> {
     if (raw) throw new UserError("This camera cannot shoot RAW.");
     if (!playing) throw new UserError("The camera is not ready.");
     const { video, mirrored } = playing;
+    const encoding = grabJpeg(video);
+    onExposed?.();
     return {
-      content: { bytes: await grabJpeg(video) },
+      content: { bytes: await encoding },
       format: "jpeg",
       sensorEv: 0,
       sensorZoom: 1,
       mirrored,
       lighting: DAYLIGHT,
       quarterTurns: 0,
+      flashFired: false,
     };
   }
 

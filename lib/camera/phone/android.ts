@@ -7,6 +7,11 @@ import { FRAME_TURNS } from "./orientation";
 import type { PhonePlatform } from "./types";
 
 const CAMERA = "android.permission.CAMERA";
+/**
+ * CameraX reports the start of an exposure, and its end only once the file is written. Automatic
+ * exposure is seldom slower than an eighth of a second.
+ */
+const LONGEST_EXPOSURE_MS = 125;
 
 /** VisionCamera makes its file before it shoots, and does not say which when the shot fails. */
 function deleteEmptyCaptures() {
@@ -46,9 +51,10 @@ export const android: PhonePlatform = {
   mayShootRaw: (device) => device.supportedPixelFormats.includes("raw-bayer-unpacked-16-bit"),
 
   // A RAW photo that was captured into memory cannot be saved.
-  async takePhoto(output) {
+  async takePhoto(output, _format, onExposed) {
     try {
-      const { filePath } = await output.capturePhotoToFile({}, {});
+      const onWillCapturePhoto = () => void setTimeout(onExposed, LONGEST_EXPOSURE_MS);
+      const { filePath } = await output.capturePhotoToFile({}, { onWillCapturePhoto });
       return `file://${filePath}`;
     } catch (error) {
       deleteEmptyCaptures();

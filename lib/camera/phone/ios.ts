@@ -33,8 +33,8 @@ export const ios: PhonePlatform = {
   mayShootRaw: (device) => device.position === "back",
 
   // `capturePhotoToFile` cannot name a DNG's temporary file before iOS 18.
-  async takePhoto(output, format) {
-    const photo = await output.capturePhoto({}, {});
+  async takePhoto(output, format, onExposed) {
+    const photo = await output.capturePhoto({}, { onDidCapturePhoto: onExposed });
     const file = new File(Paths.cache, `${randomUUID()}.${format}`);
     try {
       await photo.saveToFileAsync(decodeURIComponent(file.uri.replace("file://", "")));

@@ -190,7 +190,7 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
 
     quarterTurns: () => platform.heldTurns[session?.heldOrientation() ?? "up"],
 
-    capture({ raw }) {
+    capture({ raw, onExposed }) {
       const asked = controls;
       const held = session?.heldOrientation() ?? "up";
       shotsWaiting++;
@@ -203,7 +203,7 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
           const camera = await ensureOpen(session, { device, format }, FRAMES_BEFORE_SHOT);
           camera.sensor.apply(asked);
           publish();
-          return await shoot(platform, camera, held).catch((error: unknown) => {
+          return await shoot(platform, camera, held, onExposed).catch((error: unknown) => {
             // A capture that hangs would block the next one until the session is set up afresh.
             forget();
             throw error;

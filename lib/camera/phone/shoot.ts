@@ -14,6 +14,7 @@ export async function shoot(
   platform: PhonePlatform,
   { controller, photos, sensor, format, mirrored }: OpenCamera,
   held: CameraOrientation,
+  onExposed?: () => void,
 ): Promise<Shot> {
   // Exposure may never settle in changing light, and the moment matters more.
   await withinTime(sensor.settled(), SETTLE_LIMIT_MS, "Settling").catch(console.debug);
@@ -22,17 +23,25 @@ export async function shoot(
 
   const applied = sensor.applied();
   photos.outputOrientation = held;
-  const taking = platform.takePhoto(photos, format);
+  let pending = onExposed;
+  function reportExposed() {
+    pending?.();
+    pending = undefined;
+  }
+  const taking = platform.takePhoto(photos, format, reportExposed);
   try {
     const uri = await withinTime(taking, CAPTURE_LIMIT_MS, "Taking the photo");
+    reportExposed();
     return {
       ...applied,
       content: { uri },
       format,
       mirrored,
       quarterTurns: platform.heldTurns[held],
+      flashFired: false,
     };
   } catch (error) {
+    pending = undefined;
     // A photo that comes after its time has nobody left to own it.
     taking.then((uri) => new File(uri).delete()).catch(console.debug);
     throw error;

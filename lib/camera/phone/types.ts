@@ -47,5 +47,9 @@ export interface PhonePlatform {
   /** What can be told before the camera is open. */
   mayShootRaw(device: CameraDevice): boolean;
   /** Resolves to the address of a new temporary file, and leaves none behind if it rejects. */
-  takePhoto(output: CameraPhotoOutput, format: Shot["format"]): Promise<string>;
+  takePhoto(
+    output: CameraPhotoOutput,
+    format: Shot["format"],
+    onExposed: () => void,
+  ): Promise<string>;
 }

@@ -101,9 +101,10 @@ export function createSampleCamera(
     // The scene's focus is baked in, and it is evenly lit.
     focus() {},
 
-    async capture({ raw }) {
+    async capture({ raw, onExposed }) {
       const { facing, exposureEv } = controls;
       const scene = (await load())[facing];
+      onExposed?.();
       // A phone takes its time here too, which lets Review show the frame before this work starts.
       await new Promise((resolve) => setTimeout(resolve, 2 * FRAME_INTERVAL_MS));
       const bytes = raw
@@ -117,6 +118,7 @@ export function createSampleCamera(
         mirrored: facing === "front",
         lighting,
         quarterTurns: 0,
+        flashFired: false,
       };
     },
   };

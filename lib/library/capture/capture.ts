@@ -56,6 +56,7 @@ async function expose(
       mirrored: false,
       lighting: frame.lighting,
       quarterTurns,
+      flashFired: false,
     };
     return { shot, frame, note: FRAME_ONLY };
   }

@@ -45,6 +45,8 @@ export const photos = sqliteTable(
     sensorEv: real().notNull(),
     zoomCrop: real().notNull(),
     mirrored: flag(),
+    /** If so, `frame` shows the scene without the flash. */
+    flashFired: flag().default(false),
     lighting: text({ mode: "json" }).$type<Lighting>().notNull(),
     frame: text({ mode: "json" }).$type<StoredFrame>(),
     currentEditId: text(),
@@ -148,6 +150,11 @@ export const settings = sqliteTable("settings", {
   gridMode: text().$type<GridMode>().notNull(),
   lastStockId: text().$type<StockId>().notNull(),
   rawEnabled: flag(),
+  reviewAfterShot: flag().default(true),
+  cameraLooks: text({ mode: "json" })
+    .$type<Partial<Record<StockId, StoredLook>>>()
+    .notNull()
+    .default({}),
   rawNoticeShown: flag(),
   /** Launches in a row that ended during a RAW capture. */
   rawCrashes: integer().notNull(),

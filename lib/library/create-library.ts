@@ -8,14 +8,13 @@ import type { Context } from "@/lib/library/context";
 import { deletePhotos, deleteStrips, purge } from "@/lib/library/deletion";
 import { deleteEntry, readDiary, readEntry, saveEntry } from "@/lib/library/diary/entries";
 import { createExporter } from "@/lib/library/exporter";
-import { checked, settingsInput } from "@/lib/library/inputs";
 import { EXPORTS } from "@/lib/library/paths";
 import { importPhoto } from "@/lib/library/photos/import-photo";
 import { recoverPhotos } from "@/lib/library/photos/intake";
 import { readPhoto, saveEdit, toPhoto, unedited } from "@/lib/library/photos/photo-records";
 import { readRoll } from "@/lib/library/photos/read-roll";
 import { countDevelopingCrashes, createRenders } from "@/lib/library/renders/renders";
-import { claimRawNotice, readSettings, writeSettings } from "@/lib/library/settings";
+import { changeSettings, claimRawNotice, userSettings } from "@/lib/library/settings";
 import { readStrip, requireStripFile, saveStrip } from "@/lib/library/strips";
 import type { CaptureRequest, Change, Library } from "@/lib/library/types";
 import { openDatabase } from "@/lib/storage/database";
@@ -126,12 +125,9 @@ export async function createLibrary({
     exportPhoto: onceStored(exporter.exportPhoto),
     exportStrip: exporter.exportStrip,
 
-    async settings() {
-      const { gridMode, lastStockId, rawEnabled } = await readSettings(context);
-      return { gridMode, lastStockId, rawEnabled };
-    },
+    settings: () => userSettings(context),
     async updateSettings(change) {
-      await writeSettings(context, checked(settingsInput, change));
+      await changeSettings(context, change);
       if (change.rawEnabled) await rawGuard.resume();
       context.changed("settings");
     },

@@ -4,7 +4,7 @@ import type { Context } from "@/lib/library/context";
 import { localTime } from "@/lib/library/exif/taken-at";
 import { withDate } from "@/lib/library/exif/write-exif";
 import { exportFolder } from "@/lib/library/paths";
-import { type Extension, MIME_TYPES } from "@/lib/library/photos/formats";
+import { type Extension, extensionIn, MIME_TYPES } from "@/lib/library/photos/formats";
 import { requireOriginal, requirePhoto } from "@/lib/library/photos/photo-records";
 import type { Renders } from "@/lib/library/renders/renders";
 import { readStrip, requireStripFile } from "@/lib/library/strips";
@@ -16,8 +16,6 @@ const EXPORTS_KEPT = 3;
 /** Plain ASCII with no spaces, because Android finds the file's type from its address. */
 const fileName = (kind: string, takenAt: string, extension: Extension) =>
   `${kind}-${takenAt.slice(0, 19).replaceAll(":", "").replace("T", "-")}.${extension}`;
-
-const extensionIn = (path: string) => path.slice(path.lastIndexOf(".") + 1) as Extension;
 
 export function createExporter(
   context: Context,

@@ -1,6 +1,5 @@
 import { z } from "zod";
 
-import { GRID_MODES } from "@/constants/grids";
 import { STOCK_IDS } from "@/constants/stocks";
 import { UserError } from "@/lib/common/user-error";
 import { entryLength, MAX_ENTRY_LENGTH } from "@/lib/library/diary/entry-limit";
@@ -29,10 +28,6 @@ export const stripInput = z.object({
     .array(z.object({ photoId: z.string("A strip needs four photos."), caption: text }))
     .length(4, "A strip needs four photos."),
 });
-
-export const settingsInput = z
-  .object({ gridMode: z.enum(GRID_MODES), lastStockId: stockId, rawEnabled: z.boolean() })
-  .partial();
 
 export function checked<Output>(schema: z.ZodType<Output>, value: unknown): Output {
   const result = schema.safeParse(value);

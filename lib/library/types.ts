@@ -1,21 +1,20 @@
-import type { GridMode } from "@/constants/grids";
 import type { StockId } from "@/constants/stocks";
 import type { Camera, CameraControls, ShutterFrame } from "@/lib/camera/types";
 import type { PreviewScene } from "@/lib/develop/types";
 import type { Jpeg } from "@/lib/gpu/types";
+import type { PhotoFormat } from "@/lib/library/photos/formats";
+import type { Settings } from "@/lib/library/settings";
 import type { Size } from "@/lib/model/geometry";
 import type { Look } from "@/lib/model/look";
 
-export interface Settings {
-  gridMode: GridMode;
-  lastStockId: StockId;
-  rawEnabled: boolean;
-}
+export type { Settings };
 
 export interface Photo extends Size {
   id: string;
   createdAt: number;
   isRaw: boolean;
+  /** What the picture is made from, as the word to show. */
+  format: PhotoFormat;
   source: "camera" | "imported";
   captureLook: Look;
   /** The current edit, or the capture look when there is none. */

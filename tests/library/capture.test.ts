@@ -21,7 +21,12 @@ describe("a shot", () => {
     };
     const { photoId } = app.press();
     expect(app.camera.asked).toEqual(["raw"]);
-    expect(await app.library.photo(photoId)).toMatchObject({ isRaw: true, look: LOOK, note: null });
+    expect(await app.library.photo(photoId)).toMatchObject({
+      isRaw: true,
+      format: "RAW",
+      look: LOOK,
+      note: null,
+    });
     await settle();
     expect(atFirstOpen.files).toContain(`photos/${photoId}/original.dng`);
     expect(atFirstOpen.rows).toEqual([{ id: photoId }]);
@@ -146,7 +151,7 @@ describe("RAW capture", () => {
     const { app, device } = await launchFresh();
     app.camera.beforeCapture = failRaw;
     expect(await app.press().stored).toMatchObject({
-      photo: { isRaw: false },
+      photo: { isRaw: false, format: "JPEG" },
       showRawNotice: true,
     });
     app.camera.beforeCapture = async () => {};

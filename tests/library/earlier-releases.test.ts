@@ -53,6 +53,8 @@ test("the library written by release 0.1 opens whole", async () => {
     gridMode: "thirds",
     lastStockId: "slide-100",
     rawEnabled: true,
+    reviewAfterShot: true,
+    cameraLooks: {},
   });
 
   // The fixture has no cache, so these are developed from the originals.

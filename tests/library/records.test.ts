@@ -174,7 +174,13 @@ describe("deleting", () => {
 
 test("settings start at their defaults, change one at a time and tell subscribers", async () => {
   const { app, device } = await launchFresh();
-  const defaults = { gridMode: "off", lastStockId: "daylight-200", rawEnabled: true };
+  const defaults = {
+    gridMode: "off",
+    lastStockId: "daylight-200",
+    rawEnabled: true,
+    reviewAfterShot: true,
+    cameraLooks: {},
+  };
   expect(await app.library.settings()).toEqual(defaults);
 
   const listener = vi.fn();
@@ -189,4 +195,16 @@ test("settings start at their defaults, change one at a time and tell subscriber
     gridMode: "golden",
     rawEnabled: false,
   });
+});
+
+test("a look loaded into the camera is kept for its stock, and can be cleared", async () => {
+  const { app, device } = await launchFresh();
+  const look = { ...LOOK, paper: "matte", haze: 40 };
+  await app.library.updateSettings({ cameraLooks: { [look.stockId]: look } });
+  const spoilt = { cameraLooks: { [look.stockId]: { ...look, haze: 400 } } };
+  await expect(app.library.updateSettings(spoilt)).rejects.toThrow();
+  const { library } = await device.launch();
+  expect((await library.settings()).cameraLooks).toEqual({ [look.stockId]: look });
+  await library.updateSettings({ cameraLooks: { [look.stockId]: undefined } });
+  expect((await library.settings()).cameraLooks).toStrictEqual({});
 });

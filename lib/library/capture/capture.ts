@@ -100,6 +100,7 @@ export async function capture(
       sensorEv: shot.sensorEv,
       zoomCrop: Math.max(1, zoom / shot.sensorZoom),
       mirrored: shot.mirrored,
+      flashFired: false,
       lighting: shot.lighting,
       frame:
         frame &&

@@ -10,6 +10,19 @@ export const MIME_TYPES = {
 } as const;
 export type Extension = keyof typeof MIME_TYPES;
 
+export const extensionIn = (path: string) => path.slice(path.lastIndexOf(".") + 1) as Extension;
+
+export const FORMAT_NAMES = {
+  dng: "RAW",
+  heic: "HEIC",
+  avif: "AVIF",
+  jpg: "JPEG",
+  png: "PNG",
+  webp: "WebP",
+  gif: "GIF",
+} as const satisfies Record<Extension, string>;
+export type PhotoFormat = (typeof FORMAT_NAMES)[Extension];
+
 const SIGNATURES: [Extension, RegExp][] = [
   ["jpg", /^\xff\xd8\xff/],
   ["png", /^\x89PNG/],

@@ -53,6 +53,7 @@ export async function importPhoto(context: Context, renders: Renders, uri: strin
       sensorEv: 0,
       zoomCrop: 1,
       mirrored: false,
+      flashFired: false,
       lighting: DAYLIGHT,
       frame: null,
       note: null,

@@ -30,6 +30,7 @@ const sidecar = z.object({
   sensorEv: z.number(),
   zoomCrop: z.number(),
   mirrored: z.boolean(),
+  flashFired: z.boolean().default(false),
   lighting: lightingSchema,
   frame: z.object({ ...size, lighting: lightingSchema, sensorEv: z.number() }).nullable(),
   note: z.string().nullable(),

@@ -4,6 +4,7 @@ import { edits, type PhotoRow, photos } from "@/drizzle/schema";
 import { UserError } from "@/lib/common/user-error";
 import type { Context } from "@/lib/library/context";
 import { checked } from "@/lib/library/inputs";
+import { extensionIn, FORMAT_NAMES } from "@/lib/library/photos/formats";
 import type { Photo } from "@/lib/library/types";
 import { type Look, lookSchema, printsMono } from "@/lib/model/look";
 
@@ -57,7 +58,8 @@ export async function updatePhoto({ db }: Context, id: string, change: Partial<P
 
 export function toPhoto(record: PhotoRecord): Photo {
   const { id, createdAt, isRaw, source, width, height, captureLook, look, revision, note } = record;
-  return { id, createdAt, isRaw, source, width, height, captureLook, look, revision, note };
+  const format = FORMAT_NAMES[extensionIn(record.originalPath)];
+  return { id, createdAt, isRaw, format, source, width, height, captureLook, look, revision, note };
 }
 
 export async function readPhoto(context: Context, id: string): Promise<Photo | null> {

@@ -17,6 +17,7 @@ interface Job {
 export function createJobQueue() {
   const waiting = new Map<string | symbol, Job>();
   let running = false;
+  const holds = new Set<symbol>();
 
   /** Drops abandoned claims on the way, and the jobs that nobody wants any more. */
   function takeNext(): Job | undefined {
@@ -29,11 +30,13 @@ export function createJobQueue() {
       job.claims = job.claims.filter((claim) => !claim.signal?.aborted);
       if (job.claims.length === 0) waiting.delete(key);
     }
-    if (best) waiting.delete(best.key);
-    return best?.job;
+    if (!best || (holds.size > 0 && best.priority > PRIORITY.waitedFor)) return undefined;
+    waiting.delete(best.key);
+    return best.job;
   }
 
   async function drain() {
+    if (running) return;
     running = true;
     for (let job = takeNext(); job; job = takeNext()) {
       try {
@@ -47,7 +50,7 @@ export function createJobQueue() {
   }
 
   /** Waiting jobs with the same `key` are run once, at the most urgent priority among them. */
-  return function enqueue<T>(
+  function enqueue<T>(
     work: () => Promise<T>,
     { key, ...claim }: { priority: number; key?: string; signal?: AbortSignal },
   ): Promise<T> {
@@ -56,7 +59,19 @@ export function createJobQueue() {
       const job = waiting.get(name) ?? { work, claims: [] };
       job.claims.push({ ...claim, resolve, reject });
       waiting.set(name, job);
-      if (!running) void drain();
+      void drain();
     });
-  };
+  }
+
+  /** Until the result is called, only jobs that are waited for are started. */
+  function hold(): () => void {
+    const token = Symbol();
+    holds.add(token);
+    return () => {
+      holds.delete(token);
+      void drain();
+    };
+  }
+
+  return { enqueue, hold };
 }

@@ -1,9 +1,8 @@
-import type { PhotoRow } from "@/drizzle/schema";
 import { bestEffort } from "@/lib/common/best-effort";
 import { createMutex } from "@/lib/common/mutex";
 import type { Darkroom } from "@/lib/develop/types";
-import { capture } from "@/lib/library/capture/capture";
 import { openRawGuard } from "@/lib/library/capture/raw-guard";
+import { createShutter } from "@/lib/library/capture/shutter";
 import type { Context } from "@/lib/library/context";
 import { deletePhotos, deleteStrips, purge } from "@/lib/library/deletion";
 import { deleteEntry, readDiary, readEntry, saveEntry } from "@/lib/library/diary/entries";
@@ -14,9 +13,9 @@ import { recoverPhotos } from "@/lib/library/photos/intake";
 import { readPhoto, saveEdit, toPhoto, unedited } from "@/lib/library/photos/photo-records";
 import { readRoll } from "@/lib/library/photos/read-roll";
 import { countDevelopingCrashes, createRenders } from "@/lib/library/renders/renders";
-import { changeSettings, claimRawNotice, userSettings } from "@/lib/library/settings";
+import { changeSettings, userSettings, writeSettings } from "@/lib/library/settings";
 import { readStrip, requireStripFile, saveStrip } from "@/lib/library/strips";
-import type { CaptureRequest, Change, Library } from "@/lib/library/types";
+import type { Change, Library } from "@/lib/library/types";
 import { openDatabase } from "@/lib/storage/database";
 import { createFileStore } from "@/lib/storage/file-store";
 import type { Connection, Disk } from "@/lib/storage/types";
@@ -26,14 +25,16 @@ interface Platform {
   disk: Disk;
   darkroom: Darkroom;
   newId(): string;
+  /** Whether the last launch ended off screen. Work that was cut short then did not crash the app. */
+  endedAway?: boolean;
 }
 
 /** None of this may keep the library shut: on a full disk, opening it is the way to make room. */
-async function finishInterruptedWork(context: Context) {
+async function finishInterruptedWork(context: Context, endedAway: boolean) {
   await bestEffort("remove old exports", context.files.remove(EXPORTS));
   await bestEffort("finish deleting", purge(context));
   await bestEffort("recover photos", recoverPhotos(context));
-  await bestEffort("note a crash while developing", countDevelopingCrashes(context));
+  await bestEffort("note a crash while developing", countDevelopingCrashes(context, endedAway));
 }
 
 export async function createLibrary({
@@ -41,6 +42,7 @@ export async function createLibrary({
   disk,
   darkroom,
   newId,
+  endedAway = false,
 }: Platform): Promise<Library> {
   const listeners = new Set<(change: Change) => void>();
   let latest = 0;
@@ -53,14 +55,13 @@ export async function createLibrary({
     lock: createMutex(),
     changed: (change = "content") => listeners.forEach((listener) => listener(change)),
   };
-  await finishInterruptedWork(context);
-  const rawGuard = await openRawGuard(context);
+  await finishInterruptedWork(context, endedAway);
+  const rawGuard = await openRawGuard(context, endedAway);
   const renders = createRenders(context);
+  const { capture, backlog, arrival } = createShutter(context, rawGuard, renders);
   const exporter = createExporter(context, renders);
 
   /** Review opens before its photo is stored, so whatever names a photo waits for that first. */
-  const arriving = new Map<string, Promise<unknown>>();
-  const arrival = (ids: (string | null)[]) => Promise.all(ids.map((id) => id && arriving.get(id)));
   const onceStored =
     <Rest extends unknown[], Result>(method: (id: string, ...rest: Rest) => Promise<Result>) =>
     async (id: string, ...rest: Rest) => {
@@ -68,30 +69,17 @@ export async function createLibrary({
       return method(id, ...rest);
     };
 
-  function announce(row: PhotoRow) {
-    renders.prepare(row.id);
-    context.changed();
-    return toPhoto(unedited(row));
-  }
-
-  async function captureAs(id: string, request: CaptureRequest) {
-    const photo = announce(await capture(context, rawGuard, id, request));
-    const notice =
-      !photo.isRaw && (await bestEffort("give the RAW notice", claimRawNotice(context)));
-    return { photo, showRawNotice: notice === true };
-  }
-
   return {
-    capture(request) {
-      const photoId = newId();
-      const stored = captureAs(photoId, request);
-      arriving.set(
-        photoId,
-        Promise.allSettled([stored]).then(() => arriving.delete(photoId)),
-      );
-      return { photoId, stored };
+    capture,
+    backlog,
+    holdDeveloping: renders.hold,
+    markRawNoticeSeen: () => context.lock(() => writeSettings(context, { rawNoticeShown: true })),
+    async importPhoto(uri) {
+      const row = await importPhoto(context, renders, uri);
+      renders.prepare(row.id);
+      context.changed();
+      return toPhoto(unedited(row));
     },
-    importPhoto: async (uri) => announce(await importPhoto(context, renders, uri)),
     roll: (cursor) => readRoll(context, cursor),
     photo: onceStored((id) => readPhoto(context, id)),
     render: onceStored(renders.render),

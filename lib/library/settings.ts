@@ -52,13 +52,3 @@ export function changeSettings(context: Context, change: Partial<Settings>) {
     ),
   );
 }
-
-/** True once only: for the first shot that the user wanted in RAW and did not get. */
-export function claimRawNotice(context: Context): Promise<boolean> {
-  return context.lock(async () => {
-    const { rawEnabled, rawNoticeShown } = await readSettings(context);
-    if (!rawEnabled || rawNoticeShown) return false;
-    await writeSettings(context, { rawNoticeShown: true });
-    return true;
-  });
-}

@@ -1,3 +1,5 @@
+import type { StoreApi } from "zustand/vanilla";
+
 import type { StockId } from "@/constants/stocks";
 import type { Camera, CameraControls, ShutterFrame } from "@/lib/camera/types";
 import type { PreviewScene } from "@/lib/develop/types";
@@ -89,8 +91,20 @@ export interface CaptureRequest {
 
 export interface Capture {
   photoId: string;
-  /** Settles once the original is safe and recorded. Developing follows by itself. */
+  /**
+   * Resolves once the shot is exposed and certain to be in the Roll, if only as the viewfinder's
+   * frame, even if the app is killed. Rejects, with the error of `stored`, if nothing could be kept.
+   */
+  confirmed: Promise<void>;
+  /** Resolves once the photo is in the Roll. Developing follows by itself. */
   stored: Promise<{ photo: Photo; showRawNotice: boolean }>;
+}
+
+/** The shots that have been asked for and are not stored yet. */
+export interface Backlog {
+  waiting: number;
+  /** Until one of them is stored, a further capture is refused. */
+  full: boolean;
 }
 
 /** A temporary file, ready for the share sheet or the system library. */
@@ -103,6 +117,11 @@ export interface ExportFile {
 /** Everything the user has made. Expected failures reject with a UserError. */
 export interface Library {
   capture(request: CaptureRequest): Capture;
+  backlog: StoreApi<Backlog>;
+  /** Until the result is called, only pictures that a screen is waiting for are developed. */
+  holdDeveloping(): () => void;
+  /** Until this is called, `showRawNotice` is set for every shot that should have been RAW. */
+  markRawNoticeSeen(): Promise<void>;
   importPhoto(uri: string): Promise<Photo>;
   roll(cursor: string | null): Promise<Page<RollItem>>;
   /** Waits for a capture of that id that is still being stored. */

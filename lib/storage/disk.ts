@@ -65,6 +65,8 @@ export const disk: Disk = {
     [fileAt(path), folderAt(path)].find((entry) => entry.exists)?.delete();
   },
 
+  sizeAt: async (uri) => new File(uri).size,
+
   copyIn: async (uri, to) => new File(uri).copy(newFileAt(to), { overwrite: true }),
 
   moveIn: async (uri, to) => new File(uri).move(newFileAt(to), { overwrite: true }),

@@ -45,7 +45,9 @@ async function list(path: string) {
 }
 
 /** A browser's picker gives a blob: address, so this fetch never leaves the page. */
-const copyIn = async (uri: string, to: string) => write(to, await (await fetch(uri)).blob());
+const blobAt = async (uri: string) => (await fetch(uri)).blob();
+
+const copyIn = async (uri: string, to: string) => write(to, await blobAt(uri));
 
 export const disk: Disk = {
   size: (path) => fileAt(path).then((file) => file.size, ifAbsent(null)),
@@ -74,6 +76,8 @@ export const disk: Disk = {
       .then((folder) => folder.removeEntry(nameOf(path), { recursive: true }))
       .catch(ifAbsent(undefined));
   },
+
+  sizeAt: async (uri) => (await blobAt(uri)).size,
 
   copyIn,
 

@@ -1,17 +1,32 @@
 import { bestEffort } from "@/lib/common/best-effort";
-import { writing } from "@/lib/storage/storage-full";
+import { isStorageFull, StorageFull } from "@/lib/storage/storage-full";
 import type { Disk } from "@/lib/storage/types";
 
 /** A Disk on which a file is either whole or absent, and a full disk is reported as StorageFull. */
 export type FileStore = ReturnType<typeof createFileStore>;
 
+/** Where a file is written before it takes its name. */
+export const unfinished = (path: string) => `${path}.part`;
+
+type Needed = () => Promise<number | null> | number;
+
 export function createFileStore(disk: Disk) {
-  async function atomically(path: string, fill: (draft: string) => Promise<void>) {
-    const draft = `${path}.part`;
+  /** `needed` gives the size of what is written, and is only asked after a failure. */
+  async function writing(write: () => Promise<void>, needed: Needed) {
     try {
-      await writing(disk, () => fill(draft).then(() => disk.rename(draft, path)));
+      await write();
     } catch (error) {
-      await bestEffort("remove a half-written file", disk.remove(draft));
+      const bytes = await bestEffort("measure a failed write", Promise.resolve(needed()));
+      throw (await isStorageFull(error, disk, bytes ?? 0)) ? new StorageFull(error) : error;
+    }
+  }
+
+  async function atomically(path: string, fill: (part: string) => Promise<void>, needed: Needed) {
+    const part = unfinished(path);
+    try {
+      await writing(() => fill(part).then(() => disk.rename(part, path)), needed);
+    } catch (error) {
+      await bestEffort("remove a half-written file", disk.remove(part));
       throw error;
     }
   }
@@ -20,11 +35,34 @@ export function createFileStore(disk: Disk) {
     ...disk,
     /** A power cut can leave a new file empty, which is as good as absent. */
     exists: async (path: string) => Boolean(await disk.size(path)),
-    mark: (path: string) => writing(disk, () => disk.mark(path)),
+    mark: (path: string) =>
+      writing(
+        () => disk.mark(path),
+        () => 0,
+      ),
     write: (path: string, bytes: Uint8Array) =>
-      atomically(path, (draft) => disk.write(draft, bytes)),
-    copy: (from: string, to: string) => atomically(to, (draft) => disk.copy(from, draft)),
-    copyIn: (uri: string, to: string) => atomically(to, (draft) => disk.copyIn(uri, draft)),
-    moveIn: (uri: string, to: string) => atomically(to, (draft) => disk.moveIn(uri, draft)),
+      atomically(
+        path,
+        (part) => disk.write(part, bytes),
+        () => bytes.length,
+      ),
+    copy: (from: string, to: string) =>
+      atomically(
+        to,
+        (part) => disk.copy(from, part),
+        () => disk.size(from),
+      ),
+    copyIn: (uri: string, to: string) =>
+      atomically(
+        to,
+        (part) => disk.copyIn(uri, part),
+        () => disk.sizeAt(uri),
+      ),
+    moveIn: (uri: string, to: string) =>
+      atomically(
+        to,
+        (part) => disk.moveIn(uri, part),
+        () => 0,
+      ),
   };
 }

@@ -2,25 +2,25 @@ import { UserError } from "@/lib/common/user-error";
 import type { Disk } from "@/lib/storage/types";
 
 export class StorageFull extends UserError {
-  constructor(cause: unknown) {
-    super("Not enough storage. Free some space and try again.", { cause });
+  constructor(cause: unknown, advice = "Free some space and try again.") {
+    super(`Not enough storage. ${advice}`, { cause });
   }
 }
 
-const FULL = /ENOSPC|no space|disk is full|quota/i;
 /** More than one RAW file. */
 const LOW_SPACE_BYTES = 64 * 2 ** 20;
+/** File systems and browsers refuse writes somewhat before the free space that they report is used. */
+const SLACK_BYTES = 4 * 2 ** 20;
 
-/** iOS words its file errors in the user's language, so the free space is evidence too. */
-export async function isStorageFull(error: unknown, disk: Disk): Promise<boolean> {
-  return FULL.test(String(error)) || (await disk.freeBytes()) < LOW_SPACE_BYTES;
-}
+export const isLowOnSpace = async (disk: Disk) => (await disk.freeBytes()) < LOW_SPACE_BYTES;
 
-/** Runs a write. Its failure becomes StorageFull if lack of space is the likely cause. */
-export async function writing<T>(disk: Disk, write: () => Promise<T>): Promise<T> {
-  try {
-    return await write();
-  } catch (error) {
-    throw (await isStorageFull(error, disk)) ? new StorageFull(error) : error;
-  }
+export const saysStorageIsFull = (error: unknown) =>
+  error instanceof StorageFull || /ENOSPC|no space|disk is full|quota/i.test(String(error));
+
+/**
+ * Whether a write of that many bytes failed for lack of space. iOS words its file errors in the
+ * user's language, so the free space is evidence too.
+ */
+export async function isStorageFull(error: unknown, disk: Disk, bytes = 0): Promise<boolean> {
+  return saysStorageIsFull(error) || (await disk.freeBytes()) < bytes + SLACK_BYTES;
 }

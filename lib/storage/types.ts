@@ -20,6 +20,8 @@ export interface Disk {
   rename(from: string, to: string): Promise<void>;
   /** Removes a file or a whole folder, if it is there. */
   remove(path: string): Promise<void>;
+  /** The size of a file from the picker, without reading it. */
+  sizeAt(uri: string): Promise<number>;
   /** These two bring in a file from the picker or the camera. */
   copyIn(uri: string, to: string): Promise<void>;
   moveIn(uri: string, to: string): Promise<void>;

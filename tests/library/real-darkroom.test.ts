@@ -38,7 +38,8 @@ test("an undevelopable DNG is made from its preview, turned as the DNG says", as
 
 test("the frame, turned as the phone was held, is preferred to a smaller preview", async () => {
   const app = await launch();
-  aim(app, undevelopableDng((await jpegOf(scene(32, 24))).bytes, 1), { quarterTurns: 3 });
+  aim(app, undevelopableDng((await jpegOf(scene(32, 24))).bytes, 1));
+  app.camera.quarterTurns = () => 3;
   const id = await app.shoot({ look, frame: frameOf(scene(48, 64)) });
   const pixels = await picture(app, id);
   expect([pixels.width, pixels.height, redCorner(pixels)]).toEqual([64, 48, ["bottom left"]]);

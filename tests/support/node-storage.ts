@@ -22,6 +22,7 @@ export function nodeDisk(root: string): Disk {
     copy: async (from, to) => fs.copyFileSync(at(from), newAt(to)),
     rename: async (from, to) => fs.renameSync(at(from), at(to)),
     remove: async (name: string) => fs.rmSync(at(name), { recursive: true, force: true }),
+    sizeAt: async (uri) => fs.statSync(fileURLToPath(uri)).size,
     copyIn: async (uri, to) => fs.copyFileSync(fileURLToPath(uri), newAt(to)),
     moveIn: async (uri, to) => fs.renameSync(fileURLToPath(uri), newAt(to)),
     async release(uri) {

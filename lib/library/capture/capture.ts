@@ -8,104 +8,94 @@ import type { Context } from "@/lib/library/context";
 import { localTime } from "@/lib/library/exif/taken-at";
 import { withOrientation } from "@/lib/library/exif/write-exif";
 import { framePath, originalPath } from "@/lib/library/paths";
+import { frameOnly } from "@/lib/library/photos/frame-only";
 import { admit, type NewPhoto, writeSidecar } from "@/lib/library/photos/intake";
 import type { CaptureRequest } from "@/lib/library/types";
 import { orientedSize, turnOrientation } from "@/lib/model/geometry";
-import { isStorageFull, StorageFull } from "@/lib/storage/storage-full";
+import { isLowOnSpace, saysStorageIsFull, StorageFull } from "@/lib/storage/storage-full";
 
 /** The frame normally comes long before the shot, which must not wait for one that never does. */
 const FRAME_WAIT_MS = 2000;
 /** The viewfinder's shape, for a photo that has neither a frame nor been developed yet. */
 const UNKNOWN_SIZE = { width: 3, height: 4 };
-const FRAME_ONLY =
-  "The camera did not deliver this shot, so the viewfinder's smaller picture was kept instead.";
 
-interface Exposure {
-  shot: Shot;
-  frame: ShutterFrame | null;
-  note: string | null;
+/** What is known about a photo at the press of the shutter. */
+function pressed(context: Context, id: string, { look, controls }: CaptureRequest) {
+  const createdAt = context.now();
+  return {
+    id,
+    createdAt,
+    takenAt: localTime(createdAt),
+    source: "camera" as const,
+    captureStockId: look.stockId,
+    captureLook: look,
+    captureWbKelvin: controls.balance?.kelvin ?? null,
+    captureTint: controls.balance?.tint ?? null,
+    captureEv: controls.exposureEv,
+  };
 }
 
-async function expose(
-  context: Context,
-  guard: RawGuard,
-  id: string,
-  request: CaptureRequest,
-): Promise<Exposure> {
-  const { camera, controls } = request;
-  const quarterTurns = camera.quarterTurns?.() ?? 0;
-  const framing = bestEffort("read the shutter frame", request.frame);
-  const awaitFrame = () =>
-    bestEffort("keep the shutter frame", withinTime(framing, FRAME_WAIT_MS, "The frame"));
-  try {
-    const shot = await guard.shoot(camera, controls.raw, id);
-    return { shot, frame: await awaitFrame(), note: null };
-  } catch (error) {
-    if (await isStorageFull(error, context.files)) throw new StorageFull(error);
-    const frame = await awaitFrame();
-    if (!frame) {
-      const message = messageFor(error, "The camera could not take the photo. Try again.");
-      throw new UserError(message, { cause: error });
-    }
-    reportError("Capture failed; keeping the shutter frame", error);
-    const shot: Shot = {
-      content: { bytes: withOrientation(frame.bytes, turnOrientation(1, quarterTurns)) },
-      format: "jpeg",
-      sensorEv: frame.sensorEv,
-      sensorZoom: controls.zoom,
-      mirrored: false,
-      lighting: frame.lighting,
-      quarterTurns,
-      flashFired: false,
-    };
-    return { shot, frame, note: FRAME_ONLY };
-  }
+/** Asks the camera. `exposed` is false if the camera fails before it has exposed anything. */
+function expose(guard: RawGuard, id: string, { camera, controls, frame }: CaptureRequest) {
+  let onExposed!: () => void;
+  const exposure = new Promise<void>((resolve) => (onExposed = resolve));
+  const shot = guard.shoot(camera, { raw: controls.raw, onExposed }, id);
+  const ended = Promise.allSettled([shot]);
+  const overdue = ended.then(() => withinTime(frame, FRAME_WAIT_MS, "The frame"));
+  return {
+    shot,
+    exposed: Promise.race([exposure.then(() => true), ended.then(() => false)]),
+    frame: bestEffort("read the shutter frame", Promise.race([frame, overdue])),
+  };
 }
 
-/** The frame sets a RAW's brightness, and stands in for an original that cannot be developed. */
-async function storeFrame({ files }: Context, id: string, shot: Shot, frame: ShutterFrame) {
-  const upright = turnOrientation(1, shot.quarterTurns);
-  await files.write(framePath(id), withOrientation(frame.bytes, upright));
-  return { ...orientedSize(frame, upright), lighting: frame.lighting, sensorEv: frame.sensorEv };
+function explain(error: unknown) {
+  if (saysStorageIsFull(error)) return new StorageFull(error);
+  const message = messageFor(error, "The camera could not take the photo. Try again.");
+  return new UserError(message, { cause: error });
 }
 
-/** Takes a shot and stores it. The camera is asked before this first awaits. */
+/**
+ * Takes a shot and stores it. The camera is asked before this first awaits. The viewfinder's frame
+ * is stored first, as a photo in its own right, and the camera's file then takes its place.
+ * `confirm` is called if the shot is certain to be kept before that file has arrived.
+ */
 export async function capture(
   context: Context,
   guard: RawGuard,
   id: string,
   request: CaptureRequest,
+  confirm: () => void,
 ) {
   const { files } = context;
-  const { look } = request;
-  const { balance, exposureEv, zoom } = request.controls;
-  const createdAt = context.now();
-  const { shot, frame, note } = await expose(context, guard, id, request);
-  const { content } = shot;
+  const known = pressed(context, id, request);
+  const upright = turnOrientation(1, request.camera.quarterTurns?.() ?? 0);
+  const exposure = expose(guard, id, request);
+  let confirmed = false;
 
-  async function store() {
+  async function storeFrame({ bytes, lighting, sensorEv, ...size }: ShutterFrame) {
+    const frame = { ...orientedSize(size, upright), lighting, sensorEv };
+    await files.write(framePath(id), withOrientation(bytes, upright));
+    await writeSidecar(context, frameOnly(known, frame, "closed"));
+    return frame;
+  }
+
+  async function storeShot(shot: Shot, frame: NewPhoto["frame"]) {
+    const { content, format, sensorEv, mirrored, flashFired, lighting } = shot;
+    const { width, height } = frame ?? orientedSize(UNKNOWN_SIZE, upright);
     const photo: NewPhoto = {
-      ...orientedSize(frame ?? UNKNOWN_SIZE, turnOrientation(1, shot.quarterTurns)),
-      id,
-      createdAt,
-      takenAt: localTime(createdAt),
-      source: "camera",
-      originalPath: originalPath(id, shot.format === "jpeg" ? "jpg" : shot.format),
-      isRaw: shot.format === "dng",
-      captureStockId: look.stockId,
-      captureLook: look,
-      captureWbKelvin: balance?.kelvin ?? null,
-      captureTint: balance?.tint ?? null,
-      captureEv: exposureEv,
-      sensorEv: shot.sensorEv,
-      zoomCrop: Math.max(1, zoom / shot.sensorZoom),
-      mirrored: shot.mirrored,
-      flashFired: false,
-      lighting: shot.lighting,
-      frame:
-        frame &&
-        (await bestEffort("store the shutter frame", storeFrame(context, id, shot, frame))),
-      note,
+      ...known,
+      width,
+      height,
+      sensorEv,
+      mirrored,
+      flashFired,
+      lighting,
+      frame,
+      note: null,
+      originalPath: originalPath(id, format === "jpeg" ? "jpg" : format),
+      isRaw: format === "dng",
+      zoomCrop: Math.max(1, request.controls.zoom / shot.sensorZoom),
     };
     await writeSidecar(context, photo);
     if ("uri" in content) await files.moveIn(content.uri, photo.originalPath);
@@ -113,10 +103,30 @@ export async function capture(
     return photo;
   }
 
+  async function store() {
+    const seen = await exposure.frame;
+    const frame = seen && (await bestEffort("store the shutter frame", storeFrame(seen)));
+    // A shot that does not fit is refused whole, so near a full disk nothing is promised early.
+    confirmed = frame !== null && !(await isLowOnSpace(files)) && (await exposure.exposed);
+    if (confirmed) confirm();
+    try {
+      return await storeShot(await exposure.shot, frame);
+    } catch (error) {
+      const full = saysStorageIsFull(error);
+      if (!frame || (full && !confirmed)) throw explain(error);
+      reportError("Capture failed; keeping the shutter frame", error);
+      const photo = frameOnly(known, frame, full ? "full" : "failed");
+      await bestEffort("note why a shot is missing", writeSidecar(context, photo));
+      return photo;
+    }
+  }
+
   try {
-    return await admit(context, id, store);
-  } catch (error) {
-    if ("uri" in content) await bestEffort("remove the camera's file", files.release(content.uri));
-    throw error;
+    return await admit(context, id, store, () => confirmed);
+  } finally {
+    const [shot] = await Promise.allSettled([exposure.shot]);
+    if (shot.status === "fulfilled" && "uri" in shot.value.content) {
+      await bestEffort("remove the camera's file", files.release(shot.value.content.uri));
+    }
   }
 }

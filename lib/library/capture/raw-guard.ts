@@ -1,4 +1,4 @@
-import type { Camera, Shot } from "@/lib/camera/types";
+import type { Camera, CaptureOptions, Shot } from "@/lib/camera/types";
 import { bestEffort } from "@/lib/common/best-effort";
 import { reportError } from "@/lib/common/error-log";
 import type { Context } from "@/lib/library/context";
@@ -16,7 +16,7 @@ const AFTER_CRASHES = `The app has closed during more than one RAW shot, so RAW 
 export type RawGuard = Awaited<ReturnType<typeof openRawGuard>>;
 
 /** Decides whether RAW is worth trying, from how it has gone in this launch and the last. */
-export async function openRawGuard(context: Context) {
+export async function openRawGuard(context: Context, endedAway: boolean) {
   const { files } = context;
   let { rawCrashes: crashes } = await readSettings(context);
   let failures = 0;
@@ -30,8 +30,10 @@ export async function openRawGuard(context: Context) {
 
   async function countCrash() {
     if ((await files.list(SHOOTING_RAW)).length === 0) return;
-    pause = AFTER_CRASH;
-    await setCrashes(crashes + 1);
+    if (!endedAway) {
+      pause = AFTER_CRASH;
+      await setCrashes(crashes + 1);
+    }
     await files.remove(SHOOTING_RAW);
   }
 
@@ -56,11 +58,11 @@ export async function openRawGuard(context: Context) {
     },
 
     /** Asks the camera at once, and again in the fallback format the moment RAW fails. */
-    async shoot(camera: Camera, wantsRaw: boolean, photoId: string): Promise<Shot> {
-      if (wantsRaw && pause === null && camera.state.getState().rawUnsupported === null) {
+    async shoot(camera: Camera, options: CaptureOptions, photoId: string): Promise<Shot> {
+      if (options.raw && pause === null && camera.state.getState().rawUnsupported === null) {
         const survived = watchForCrash(camera, photoId);
         try {
-          const shot = await camera.capture({ raw: true });
+          const shot = await camera.capture(options);
           failures = 0;
           void bestEffort("note that RAW works", setCrashes(0));
           return shot;
@@ -71,7 +73,7 @@ export async function openRawGuard(context: Context) {
           survived();
         }
       }
-      return camera.capture({ raw: false });
+      return camera.capture({ ...options, raw: false });
     },
   };
 }

@@ -15,12 +15,14 @@ const MAX_BYTES = 200 * 2 ** 20;
 
 async function copyOriginal({ files }: Context, id: string, uri: string) {
   const unnamed = originalPath(id, "unknown");
-  await files.copyIn(uri, unnamed).catch((error: unknown) => {
+  try {
+    if ((await files.sizeAt(uri)) > MAX_BYTES) {
+      throw new UserError("That file is too large. Pick a picture under 200 MB.");
+    }
+    await files.copyIn(uri, unnamed);
+  } catch (error) {
     if (error instanceof UserError) throw error;
     throw new UserError("That picture could not be read. Try picking it again.", { cause: error });
-  });
-  if (((await files.size(unnamed)) ?? 0) > MAX_BYTES) {
-    throw new UserError("That file is too large. Pick a picture under 200 MB.");
   }
   const bytes = await files.read(unnamed);
   const extension = extensionOf(bytes);

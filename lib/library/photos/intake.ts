@@ -6,9 +6,11 @@ import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
 import type { Context } from "@/lib/library/context";
 import { photoFolder, PHOTOS, sidecarPath, STORING } from "@/lib/library/paths";
+import { frameOnly } from "@/lib/library/photos/frame-only";
 import { findPhoto } from "@/lib/library/photos/photo-records";
 import { lookSchema } from "@/lib/model/look";
 import { lightingSchema } from "@/lib/model/white-balance";
+import { unfinished } from "@/lib/storage/file-store";
 import { StorageFull } from "@/lib/storage/storage-full";
 
 const size = { width: z.number(), height: z.number() };
@@ -60,9 +62,15 @@ async function discard({ files }: Context, id: string) {
 
 /**
  * Brings a photo into the library. `store` writes its files, the sidecar among them. Once the sidecar
- * and the original are both on disk the photo exists: if the app dies, the next launch records it.
+ * and the original or the frame are on disk the photo exists: if the app dies, the next launch records
+ * it. On a full disk it is given up, unless `isConfirmed` says that the user has been promised it.
  */
-export async function admit(context: Context, id: string, store: () => Promise<NewPhoto>) {
+export async function admit(
+  context: Context,
+  id: string,
+  store: () => Promise<NewPhoto>,
+  isConfirmed = () => false,
+) {
   const { files } = context;
   let photo: NewPhoto | undefined;
   try {
@@ -70,9 +78,12 @@ export async function admit(context: Context, id: string, store: () => Promise<N
     photo = await store();
     await record(context, photo);
   } catch (error) {
-    if (photo && !(error instanceof StorageFull)) {
-      const message = "The photo is safe, and will be in your Roll when you next open the app.";
-      throw new UserError(message, { cause: error });
+    const full = error instanceof StorageFull;
+    if (photo && (!full || isConfirmed())) {
+      const safe = "The photo is safe, and will be in your Roll when you next open the app.";
+      throw full
+        ? new StorageFull(error, `Free some space. ${safe}`)
+        : new UserError(safe, { cause: error });
     }
     await bestEffort("discard an unfinished photo", discard(context, id));
     throw error;
@@ -89,8 +100,14 @@ async function readSidecar({ files }: Context, id: string): Promise<NewPhoto | n
 async function recoverPhoto(context: Context, id: string) {
   const { files } = context;
   if (!(await findPhoto(context, id))) {
-    const photo = await readSidecar(context, id);
+    let photo = await readSidecar(context, id);
+    if (photo?.frame && !(await files.exists(photo.originalPath))) {
+      await files.remove(unfinished(photo.originalPath));
+      photo = frameOnly(photo, photo.frame, "closed");
+      await writeSidecar(context, photo);
+    }
     if (!photo || !(await files.exists(photo.originalPath))) return discard(context, id);
+    await files.remove(unfinished(sidecarPath(id)));
     await record(context, photo);
   }
   await files.remove(`${STORING}/${id}`);

@@ -5,7 +5,7 @@ import { bestEffort } from "@/lib/common/best-effort";
 import { createJobQueue, PRIORITY } from "@/lib/common/job-queue";
 import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
-import { AWAY, DEVELOPING, renderFolder, renderPath } from "@/lib/library/paths";
+import { DEVELOPING, renderFolder, renderPath } from "@/lib/library/paths";
 import {
   type PhotoRecord,
   requirePhoto,
@@ -29,7 +29,7 @@ const printing = (look: Look, longEdge: number | null) => (negative: Negative) =
 export function createRenders(context: Context) {
   const { files } = context;
   const developer = createDeveloper(context);
-  const enqueue = createJobQueue();
+  const { enqueue, hold } = createJobQueue();
   let idleTimer: ReturnType<typeof setTimeout> | undefined;
 
   const putAway = () => enqueue(async () => developer.close(), { priority: PRIORITY.background });
@@ -94,6 +94,8 @@ export function createRenders(context: Context) {
     enqueue(() => make(id, size), { key: `${id} ${size}`, priority, signal });
 
   return {
+    hold,
+
     async render(id: string, size: RenderSize, hints: RenderHints = {}) {
       const revision = hints.revision ?? (await requirePhoto(context, id)).revision;
       const path = renderPath(id, revision, size);
@@ -137,11 +139,8 @@ export function createRenders(context: Context) {
 }
 
 /** Counts a crash against the photo, if any, that was being developed when the app last stopped. */
-export async function countDevelopingCrashes({ db, files }: Context) {
-  if ((await files.size(AWAY)) !== null) {
-    await files.remove(DEVELOPING);
-    await files.remove(AWAY);
-  }
+export async function countDevelopingCrashes({ db, files }: Context, endedAway: boolean) {
+  if (endedAway) await files.remove(DEVELOPING);
   for (const id of await files.list(DEVELOPING)) {
     const crashes = sql`${photos.crashes} + 1`;
     await db.one(db.update(photos).set({ crashes }).where(eq(photos.id, id)));

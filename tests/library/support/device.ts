@@ -42,7 +42,11 @@ export function createDevice() {
   }
 
   /** Kills the app if it is running. Set `app.beforeStep` to interfere with files and SQL. */
-  async function launch({ darkroom = fakeDarkroom(), beforeStep = (_step) => {} } = {}) {
+  async function launch({
+    darkroom = fakeDarkroom(),
+    beforeStep = (_step) => {},
+    ...platform
+  } = {}) {
     kill();
     let database;
     let dead = false;
@@ -55,6 +59,7 @@ export function createDevice() {
       darkroom,
       beforeStep,
       kill,
+      freeBytes: Infinity,
       camera: fakeCamera((bytes) => ({ uri: temporary(bytes) })),
     };
     const watched =
@@ -63,9 +68,8 @@ export function createDevice() {
         if (!dead) app.beforeStep({ kind, args, label: `${kind} ${args[0]}` });
         return dead ? never() : run(...args);
       };
-    const { freeBytes, ...steps } = nodeDisk(root);
     const disk = Object.fromEntries(
-      Object.entries(steps).map(([kind, run]) => [kind, watched(kind, run)]),
+      Object.entries(nodeDisk(root)).map(([kind, run]) => [kind, watched(kind, run)]),
     );
 
     const library = await createLibrary({
@@ -74,9 +78,10 @@ export function createDevice() {
         database.exec("pragma synchronous = off");
         return watched("sql", nodeConnection(database));
       },
-      disk: { ...disk, freeBytes },
+      disk: { ...disk, freeBytes: async () => app.freeBytes },
       darkroom,
       newId: randomUUID,
+      ...platform,
     });
 
     const press = ({ frame = Promise.resolve(fakeFrame()), look = LOOK, ...controls } = {}) =>

@@ -76,15 +76,20 @@ export function fakeCamera(deliver) {
     shot: {},
     file: {},
     beforeCapture: async (_raw) => {},
-    async capture({ raw }) {
+    /** Runs between the exposure and the delivery of its file. */
+    afterExposure: async () => {},
+    async capture({ raw, onExposed }) {
       const name = `shot ${camera.asked.push(raw ? "raw" : "fallback")}`;
       await camera.beforeCapture(raw);
+      onExposed();
+      await camera.afterExposure();
       return {
         content: deliver((raw ? fakeDng : fakeJpeg)({ name, ...camera.file })),
         format: raw ? "dng" : "jpeg",
         sensorEv: 0,
         sensorZoom: 1,
         mirrored: false,
+        flashFired: false,
         lighting: DAYLIGHT,
         quarterTurns: 0,
         ...camera.shot,

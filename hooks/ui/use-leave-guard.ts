@@ -7,15 +7,16 @@ import { confirm } from "./dialog-store";
  * Asks before a screen with unsaved work is left by any route. After a save, call the returned
  * function and then navigate, to leave without the question.
  */
-export function useLeaveGuard(unsaved: boolean, title: string): () => void {
+export function useLeaveGuard(unsaved: boolean, title: string, onDiscard?: () => void): () => void {
   const navigation = useNavigation();
   const allowed = useRef(false);
 
   usePreventRemove(unsaved, async ({ data }) => {
-    const leave =
-      allowed.current ||
-      (await confirm({ title, confirmLabel: "Discard", cancelLabel: "Keep editing" }));
-    if (leave) navigation.dispatch(data.action);
+    if (!allowed.current) {
+      if (!(await confirm({ title, confirmLabel: "Discard", cancelLabel: "Keep editing" }))) return;
+      onDiscard?.();
+    }
+    navigation.dispatch(data.action);
   });
 
   return () => {

@@ -72,6 +72,11 @@ export function fakeLibraries({ ui, runtimes, skia, gestures, calls }) {
     "expo-asset": () => ({}),
     "expo-font": () => ({ useFonts: () => [true, null], isLoaded: () => true }),
     "expo-haptics": () => ({ ImpactFeedbackStyle: {}, impactAsync: done, selectionAsync: done }),
+    "expo-keep-awake": () => ({
+      activateKeepAwakeAsync: record("keepAwake"),
+      deactivateKeepAwake: record("letSleep"),
+    }),
+    "expo-localization": () => ({ getLocales: () => [{ languageTag: "en-GB" }] }),
     "expo-splash-screen": () => ({ preventAutoHideAsync: done, hideAsync: record("hideSplash") }),
     "expo-system-ui": () => ({ setBackgroundColorAsync: done }),
     "expo-sharing": () => ({ shareAsync: record("share") }),

@@ -35,9 +35,7 @@ export function SettingsScreen() {
             A camera with six films and a diary. Every edit starts again from the original, so
             nothing is ever lost by trying another look.
           </Text>
-          {__DEV__ && (
-            <Button label="Device check" onPress={() => navigation.navigate("DeviceCheck")} />
-          )}
+          <Button label="Device check" onPress={() => navigation.navigate("DeviceCheck")} />
         </Section>
       </ScrollView>
     </Screen>

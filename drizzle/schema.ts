@@ -20,11 +20,17 @@ type StoredLook = Partial<Look>;
 const flag = () => integer({ mode: "boolean" }).notNull();
 const live = sql`deleted_at is null`;
 const doomed = sql`deleted_at is not null`;
+const stale = sql`sidecar_current = 0`;
+/** False until the sidecar in the item's folder has caught up with its rows. */
+const sidecarCurrent = () => flag().default(false);
+/** A LocalTime. The default only serves the migration that fills the column. */
+const clockTime = () => text().notNull().default("");
 
 export const photos = sqliteTable(
   "photos",
   {
     id: text().primaryKey(),
+    /** When it was taken, in milliseconds. */
     createdAt: integer().notNull(),
     /** The clock where it was taken, as 2027-01-06T17:40:02+01:00. An import may lack the offset. */
     takenAt: text().notNull(),
@@ -50,16 +56,21 @@ export const photos = sqliteTable(
     lighting: text({ mode: "json" }).$type<Lighting>().notNull(),
     frame: text({ mode: "json" }).$type<StoredFrame>(),
     currentEditId: text(),
+    /** When `currentEditId` last changed, or 0. Of two copies of a photo, the later one's is kept. */
+    editedAt: integer().notNull().default(0),
     renderPath: text(),
+    /** Why its picture is a stand-in. Null if it is not one. */
     note: text(),
     /** How often the app has died while developing this photo. */
     crashes: integer().notNull().default(0),
+    sidecarCurrent: sidecarCurrent(),
     /** Set while the photo's files are being removed; the row goes last. */
     deletedAt: integer(),
   },
   (table) => [
     index("photos_newest").on(table.createdAt, table.id).where(live),
     index("photos_doomed").on(table.deletedAt).where(doomed),
+    index("photos_stale").on(table.id).where(stale),
   ],
 );
 
@@ -100,6 +111,8 @@ export const diaryEntries = sqliteTable(
     promptId: text().notNull(),
     text: text().notNull(),
     createdAt: integer().notNull(),
+    /** The clock where it was first written. */
+    writtenAt: clockTime(),
     updatedAt: integer().notNull(),
   },
   (table) => [index("diary_entries_newest").on(table.createdAt, table.id)],
@@ -115,15 +128,20 @@ export const strips = sqliteTable(
     stockId: text().$type<StockId>(),
     showDate: flag(),
     dateValue: integer().notNull(),
+    /** `dateValue` by the clock where the strip was made. */
+    madeAt: clockTime(),
     renderPath: text().notNull(),
+    /** Both 0 for a strip that was found without its record. */
     width: integer().notNull(),
     height: integer().notNull(),
+    sidecarCurrent: sidecarCurrent(),
     /** Set while the strip's files are being written or removed. */
     deletedAt: integer(),
   },
   (table) => [
     index("strips_newest").on(table.createdAt, table.id).where(live),
     index("strips_doomed").on(table.deletedAt).where(doomed),
+    index("strips_stale").on(table.id).where(stale),
   ],
 );
 
@@ -137,6 +155,8 @@ export const stripFrames = sqliteTable(
     /** Null once the photo has been deleted. */
     photoId: text().references(() => photos.id),
     caption: text().notNull(),
+    /** Where the square is cut from the photo, from 0 to 1 along the axis that is cropped. */
+    offset: real().notNull().default(0.5),
   },
   (table) => [
     primaryKey({ columns: [table.stripId, table.position] }),
@@ -158,6 +178,9 @@ export const settings = sqliteTable("settings", {
   rawNoticeShown: flag(),
   /** Launches in a row that ended during a RAW capture. */
   rawCrashes: integer().notNull(),
+  /** The clock when a backup was last completed. */
+  lastBackupAt: text(),
 });
 
+export type EditRow = typeof edits.$inferSelect;
 export type PhotoRow = typeof photos.$inferSelect;

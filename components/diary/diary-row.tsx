@@ -20,7 +20,7 @@ interface Props {
 export const DiaryRow = memo(function DiaryRow({ entry, onOpen }: Props) {
   const { outline } = usePanelStyles();
   const largeText = useLargeText();
-  const day = formatDay(entry.createdAt);
+  const day = formatDay(entry.date);
   const prompt = promptText(entry.promptId);
   const opening = firstLine(entry.text);
 

@@ -10,7 +10,7 @@ import { TextField } from "@/components/ui/text-field";
 import { stockLabel } from "@/constants/stocks";
 import type { EntryDraft } from "@/hooks/diary/use-entry-draft";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
-import { MAX_ENTRY_LENGTH } from "@/lib/library/diary/entry-limit";
+import { MAX_ENTRY_LENGTH } from "@/lib/library/text-limits";
 import type { Photo } from "@/lib/library/types";
 
 /**

@@ -2,7 +2,6 @@ import { ScrollView, View } from "react-native";
 
 import { Canister } from "@/components/film/canister";
 import { cn } from "@/components/ui/cn";
-import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { promptText } from "@/constants/prompts";
@@ -12,6 +11,7 @@ import type { DiaryEntry, Photo } from "@/lib/library/types";
 import { formatMoment } from "@/lib/system/dates";
 
 import { PhotoImage } from "./photo-image";
+import { PhotoNote } from "./photo-note";
 
 /** The most of the view that the picture takes when there are words below it to be noticed. */
 const PICTURE_SHARE = 0.65;
@@ -52,15 +52,13 @@ export function PhotoDetails({ photo, entry }: Props) {
           <Canister stockId={photo.look.stockId} />
           <View className="flex-1">
             <Text variant="label">{stock}</Text>
-            <Text variant="readout">{formatMoment(photo.createdAt)}</Text>
+            <Text variant="readout">{formatMoment(photo.date)}</Text>
           </View>
-          {photo.isRaw && (
-            <Text variant="readout" className="rounded border border-line px-1.5 text-tiny">
-              RAW
-            </Text>
-          )}
+          <Text variant="readout" className="rounded border border-line px-1.5 text-tiny">
+            {photo.standIn ? "Stand-in" : photo.format}
+          </Text>
         </View>
-        {photo.note && <Note>{photo.note}</Note>}
+        <PhotoNote photo={photo} />
         {entry && (
           <View className={cn("gap-1 rounded-2xl bg-panel p-4", outline)}>
             <Text variant="label" className="font-medium text-ink-soft">

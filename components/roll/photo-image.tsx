@@ -1,3 +1,4 @@
+import { useLibrary } from "@/hooks/library/library-context";
 import { useRender } from "@/hooks/library/library-queries";
 
 import { type PictureProps, StoredPicture } from "./stored-picture";
@@ -10,6 +11,8 @@ interface Props extends PictureProps {
 
 /** A photo with its current look. */
 export function PhotoImage({ photoId, revision, ...picture }: Props) {
+  const library = useLibrary();
   const address = useRender(photoId, revision, picture.size);
-  return <StoredPicture key={photoId} address={address} {...picture} />;
+  const remake = () => library.developAgain(photoId, picture.size);
+  return <StoredPicture key={photoId} address={address} remake={remake} {...picture} />;
 }

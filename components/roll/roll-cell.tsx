@@ -27,8 +27,9 @@ function describe(item: RollItem, place: number | null): string {
   return [
     item.kind === "photo" ? `Photo, ${stockLabel(item.stockId)}` : "Strip",
     place && `${place} in the selection`,
-    formatMoment(item.createdAt),
+    formatMoment(item.date),
     item.kind === "photo" && item.hasEntry && "with diary entry",
+    item.kind === "photo" && item.isStandIn && "shown by a stand-in",
   ]
     .filter(Boolean)
     .join(", ");
@@ -61,6 +62,11 @@ export const RollCell = memo(function RollCell(props: Props) {
         {item.kind === "photo" && item.hasEntry && (
           <View className={cn("absolute bottom-2 left-2 rounded-full p-1.5", glass)}>
             <Icon name="book" size={13} />
+          </View>
+        )}
+        {item.kind === "photo" && item.isStandIn && (
+          <View className={cn("absolute bottom-2 right-2 rounded-full p-1.5", glass)}>
+            <Icon name="warning-outline" size={13} />
           </View>
         )}
       </View>

@@ -1,4 +1,4 @@
-import type { UseQueryResult } from "@tanstack/react-query";
+import { useMutation, type UseQueryResult } from "@tanstack/react-query";
 import { Image } from "expo-image";
 import { type ReactNode, useState } from "react";
 import { ScrollView, StyleSheet, View } from "react-native";
@@ -9,6 +9,7 @@ import { Icon, type IconName } from "@/components/ui/icon";
 import { Note } from "@/components/ui/note";
 import { Spinner } from "@/components/ui/spinner";
 import { useAfterDelay } from "@/hooks/ui/use-after-delay";
+import { bestEffort } from "@/lib/common/best-effort";
 import { messageFor } from "@/lib/common/user-error";
 import type { RenderSize } from "@/lib/library/types";
 
@@ -29,11 +30,13 @@ const PATIENCE_MS = 300;
 
 interface Props extends PictureProps {
   address: UseQueryResult<string>;
+  /** Makes the picture anew, if it is one that can be. */
+  remake?(): Promise<unknown>;
 }
 
 /** Shows a picture from the library. The last one stays up while its replacement develops. */
 export function StoredPicture(props: Props) {
-  const { address, size, label, contentFit = "cover", className, placeholder } = props;
+  const { address, remake, size, label, contentFit = "cover", className, placeholder } = props;
   const [uri, setUri] = useState(address.data);
   const [loadedUri, setLoadedUri] = useState<string>();
   const [brokenUri, setBrokenUri] = useState<string>();
@@ -45,8 +48,22 @@ export function StoredPicture(props: Props) {
   const standIn = fadedIn ? null : placeholder;
   const developing = useAfterDelay(!address.data, PATIENCE_MS) && !address.data && !standIn;
 
+  const retry = useMutation({
+    async mutationFn() {
+      if (remake) await bestEffort("make a picture again", remake());
+      await address.refetch();
+      setBrokenUri(undefined);
+    },
+  });
+  function onError() {
+    // An interim picture is removed when its replacement is ready.
+    if (address.isFetching) return;
+    setBrokenUri(uri);
+    // A thumbnail has no room for the button, so it tries once by itself.
+    if (size === "thumbnail" && retry.isIdle) retry.mutate();
+  }
+
   if (address.isError || (address.data && address.data === brokenUri)) {
-    const retry = () => address.refetch().then(() => setBrokenUri(undefined));
     return (
       <View className={cn(className, "bg-panel")}>
         {size === "thumbnail" ? (
@@ -59,14 +76,14 @@ export function StoredPicture(props: Props) {
             <Note error className="w-full">
               {messageFor(address.error, "This picture could not be shown.")}
             </Note>
-            <Button label="Try again" busy={address.isFetching} onPress={retry} />
+            <Button label="Try again" busy={retry.isPending} onPress={() => retry.mutate()} />
           </ScrollView>
         )}
       </View>
     );
   }
 
-  const busy = !address.data || address.data !== loadedUri;
+  const busy = address.isFetching || !address.data || address.data !== loadedUri;
   const described = { accessible: true, role: "img", "aria-busy": busy } as const;
   return (
     <View
@@ -85,7 +102,7 @@ export function StoredPicture(props: Props) {
           loading="eager"
           draggable={false}
           onLoad={() => setLoadedUri(uri)}
-          onError={() => setBrokenUri(uri)}
+          onError={onError}
           style={StyleSheet.absoluteFill}
         />
       )}

@@ -7,6 +7,8 @@ import { LibraryContext } from "@/hooks/library/library-context";
 import { useStartup } from "@/hooks/shell/use-startup";
 import { messageFor } from "@/lib/common/user-error";
 
+import { DamageGate } from "./damage-gate";
+
 /** Keeps the splash screen up until the fonts and the library are ready, or says why they are not. */
 export function Startup({ children }: { children: ReactNode }) {
   const { library, error, retry } = useStartup();
@@ -15,7 +17,13 @@ export function Startup({ children }: { children: ReactNode }) {
     if (settled) void hideAsync();
   }, [settled]);
 
-  if (library) return <LibraryContext value={library}>{children}</LibraryContext>;
+  if (library) {
+    return (
+      <LibraryContext value={library}>
+        <DamageGate>{children}</DamageGate>
+      </LibraryContext>
+    );
+  }
   return (
     <Screen>
       {error && (

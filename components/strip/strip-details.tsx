@@ -27,7 +27,7 @@ export function StripDetails({ strip }: { strip: Strip }) {
       </View>
       <View className={cn("gap-4", !stacked && "flex-1")}>
         <View className="gap-1">
-          <Text variant="title">{formatDay(strip.dateValue)}</Text>
+          <Text variant="title">{formatDay(strip.date)}</Text>
           <Text variant="caption">
             {strip.paper === "white" ? "White" : "Black"} paper,{" "}
             {strip.stockId ? stockLabel(strip.stockId) : "as shot"}

@@ -6,7 +6,7 @@ import { useLibrary } from "@/hooks/library/library-context";
 import { confirm } from "@/hooks/ui/dialog-store";
 import { useLeaveGuard } from "@/hooks/ui/use-leave-guard";
 import { messageFor } from "@/lib/common/user-error";
-import { entryLength, MAX_ENTRY_LENGTH } from "@/lib/library/diary/entry-limit";
+import { characterCount, MAX_ENTRY_LENGTH } from "@/lib/library/text-limits";
 import type { DiaryEntry } from "@/lib/library/types";
 
 const REMOVAL = {
@@ -28,7 +28,7 @@ export function useEntryDraft(photoId: string, saved: DiaryEntry | null, onSaved
 
   const promptId = saved?.promptId ?? drawnPromptId;
   const text = typed ?? saved?.text ?? "";
-  const length = entryLength(text);
+  const length = characterCount(text);
   const changed = text.trim() !== (saved?.text.trim() ?? "");
   const allowLeaving = useLeaveGuard(changed, "Discard what you wrote?");
 

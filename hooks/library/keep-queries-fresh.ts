@@ -7,7 +7,8 @@ const SETTINGS = ["settings", "rawPause"];
 /** The queries of library-queries.ts that each change outdates. Renders are keyed by revision. */
 const OUTDATED: Record<Change, unknown[]> = {
   settings: SETTINGS,
-  content: [...SETTINGS, "roll", "diary", "photo", "entry", "strip"],
+  drafts: ["entryDrafts"],
+  content: [...SETTINGS, "roll", "diary", "photo", "entry", "strip", "entryDrafts"],
 };
 
 export function keepQueriesFresh(library: Pick<Library, "subscribe">, queries: QueryClient) {

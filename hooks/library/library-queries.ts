@@ -55,7 +55,10 @@ export function useRawPause() {
  */
 const whileShown = { gcTime: 0, retry: false };
 
-/** The address of a photo's picture. It waits while `revision` is undefined. */
+/**
+ * The address of a photo's picture. It waits while `revision` is undefined. While it is still
+ * fetching, `data` may be an older or rougher picture.
+ */
 export function useRender(photoId: string, revision: string | undefined, size: RenderSize) {
   const library = useLibrary();
   return useQuery({
@@ -64,7 +67,10 @@ export function useRender(photoId: string, revision: string | undefined, size: R
     queryFn:
       revision === undefined
         ? skipToken
-        : ({ signal }) => library.render(photoId, size, { revision, signal }),
+        : ({ signal, client, queryKey }) => {
+            const onInterim = (uri: string) => signal.aborted || client.setQueryData(queryKey, uri);
+            return library.render(photoId, size, { revision, signal, onInterim });
+          },
   });
 }
 

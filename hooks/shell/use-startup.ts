@@ -5,10 +5,12 @@ import { Barlow_600SemiBold } from "@expo-google-fonts/barlow/600SemiBold";
 import { DMMono_500Medium } from "@expo-google-fonts/dm-mono/500Medium";
 import { type QueryClient, useQuery, useQueryClient } from "@tanstack/react-query";
 import { useFonts } from "expo-font";
+import { getLocales } from "expo-localization";
 
-import { useCameraStore } from "@/hooks/camera/camera-store";
 import { keepQueriesFresh } from "@/hooks/library/keep-queries-fresh";
+import { loadLastStock } from "@/hooks/shell/load-last-stock";
 import { openLibrary } from "@/lib/library/open-library";
+import { setDateLocale } from "@/lib/system/dates";
 
 const FONTS = {
   Barlow_400Regular,
@@ -19,9 +21,10 @@ const FONTS = {
 };
 
 async function start(queries: QueryClient) {
+  setDateLocale(getLocales()[0].languageTag);
   const library = await openLibrary();
   keepQueriesFresh(library, queries);
-  useCameraStore.setState({ stockId: (await library.settings()).lastStockId });
+  await loadLastStock(library);
   return library;
 }
 

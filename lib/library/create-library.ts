@@ -1,125 +1,101 @@
 import { bestEffort } from "@/lib/common/best-effort";
 import { createMutex } from "@/lib/common/mutex";
 import type { Darkroom } from "@/lib/develop/types";
+import { createArrivals } from "@/lib/library/capture/arrivals";
 import { openRawGuard } from "@/lib/library/capture/raw-guard";
 import { createShutter } from "@/lib/library/capture/shutter";
+import { createClock } from "@/lib/library/clock";
 import type { Context } from "@/lib/library/context";
-import { deletePhotos, deleteStrips, purge } from "@/lib/library/deletion";
-import { deleteEntry, readDiary, readEntry, saveEntry } from "@/lib/library/diary/entries";
+import { createDiary } from "@/lib/library/diary/create-diary";
+import { createDrafts } from "@/lib/library/drafts";
 import { createExporter } from "@/lib/library/exporter";
-import { EXPORTS } from "@/lib/library/paths";
-import { importPhoto } from "@/lib/library/photos/import-photo";
-import { recoverPhotos } from "@/lib/library/photos/intake";
-import { readPhoto, saveEdit, toPhoto, unedited } from "@/lib/library/photos/photo-records";
-import { readRoll } from "@/lib/library/photos/read-roll";
-import { countDevelopingCrashes, createRenders } from "@/lib/library/renders/renders";
-import { changeSettings, userSettings, writeSettings } from "@/lib/library/settings";
-import { readStrip, requireStripFile, saveStrip } from "@/lib/library/strips";
+import { createPhotos } from "@/lib/library/photos/create-photos";
+import { countDevelopingCrashes } from "@/lib/library/renders/crashes";
+import { createRenders } from "@/lib/library/renders/renders";
+import { fillDatabase } from "@/lib/library/repair/fill-database";
+import { finishInterruptedWork, tidyUp } from "@/lib/library/repair/start-up";
+import { fillReserve, RESERVE_BYTES, withRoom } from "@/lib/library/room";
+import { userSettings, writeSettings } from "@/lib/library/settings";
+import { createStrips } from "@/lib/library/strips/create-strips";
 import type { Change, Library } from "@/lib/library/types";
-import { openDatabase } from "@/lib/storage/database";
+import { openDatabaseFiles } from "@/lib/storage/database-files";
 import { createFileStore } from "@/lib/storage/file-store";
-import type { Connection, Disk } from "@/lib/storage/types";
+import type { Disk, Sqlite } from "@/lib/storage/types";
 
 interface Platform {
-  connect(): Promise<Connection>;
+  sqlite: Sqlite;
   disk: Disk;
   darkroom: Darkroom;
   newId(): string;
   /** Whether the last launch ended off screen. Work that was cut short then did not crash the app. */
   endedAway?: boolean;
+  reserveBytes?: number;
 }
 
-/** None of this may keep the library shut: on a full disk, opening it is the way to make room. */
-async function finishInterruptedWork(context: Context, endedAway: boolean) {
-  await bestEffort("remove old exports", context.files.remove(EXPORTS));
-  await bestEffort("finish deleting", purge(context));
-  await bestEffort("recover photos", recoverPhotos(context));
-  await bestEffort("note a crash while developing", countDevelopingCrashes(context, endedAway));
-}
-
-export async function createLibrary({
-  connect,
-  disk,
-  darkroom,
-  newId,
-  endedAway = false,
-}: Platform): Promise<Library> {
-  const listeners = new Set<(change: Change) => void>();
-  let latest = 0;
-  const context: Context = {
-    db: await openDatabase(connect, disk),
-    files: createFileStore(disk),
+export async function createLibrary(platform: Platform): Promise<Library> {
+  const {
+    sqlite,
+    disk,
     darkroom,
     newId,
-    now: () => (latest = Math.max(Date.now(), latest + 1)),
-    lock: createMutex(),
-    changed: (change = "content") => listeners.forEach((listener) => listener(change)),
+    endedAway = false,
+    reserveBytes = RESERVE_BYTES,
+  } = platform;
+  const files = createFileStore(disk);
+  const database = await withRoom(files, () => openDatabaseFiles(sqlite, files));
+  const listeners = new Set<(change: Change) => void>();
+  const changed = (change: Change = "content") => listeners.forEach((listener) => listener(change));
+  const lock = createMutex();
+  const context: Context = {
+    db: database.db,
+    files,
+    drafts: createDrafts(files, () => changed("drafts")),
+    darkroom,
+    newId,
+    now: createClock(),
+    lock,
+    changed,
+    fillReserve: () =>
+      bestEffort(
+        "set room aside",
+        lock(() => fillReserve(files, reserveBytes)),
+      ),
+    eraseDamagedDatabase: database.eraseOther,
   };
-  await finishInterruptedWork(context, endedAway);
+
+  await finishInterruptedWork(context);
+  await bestEffort("note a crash while developing", countDevelopingCrashes(context, endedAway));
   const rawGuard = await openRawGuard(context, endedAway);
   const renders = createRenders(context);
-  const { capture, backlog, arrival } = createShutter(context, rawGuard, renders);
-  const exporter = createExporter(context, renders);
-
-  /** Review opens before its photo is stored, so whatever names a photo waits for that first. */
-  const onceStored =
-    <Rest extends unknown[], Result>(method: (id: string, ...rest: Rest) => Promise<Result>) =>
-    async (id: string, ...rest: Rest) => {
-      await arrival([id]);
-      return method(id, ...rest);
-    };
+  const arrivals = createArrivals();
+  if (!database.damage.getState().found) void tidyUp(context);
 
   return {
-    capture,
-    backlog,
-    holdDeveloping: renders.hold,
-    markRawNoticeSeen: () => context.lock(() => writeSettings(context, { rawNoticeShown: true })),
-    async importPhoto(uri) {
-      const row = await importPhoto(context, renders, uri);
-      renders.prepare(row.id);
-      context.changed();
-      return toPhoto(unedited(row));
-    },
-    roll: (cursor) => readRoll(context, cursor),
-    photo: onceStored((id) => readPhoto(context, id)),
-    render: onceStored(renders.render),
-    print: onceStored(renders.printAtLeast),
-    preview: onceStored(renders.preview),
-    saveEdit: onceStored(async (id, look) => {
-      await saveEdit(context, id, look);
-      renders.prepare(id);
-    }),
-    async deletePhotos(ids) {
-      await arrival(ids);
-      await deletePhotos(context, ids);
-    },
-
-    diary: (cursor) => readDiary(context, cursor),
-    entry: (photoId) => readEntry(context, photoId),
-    deleteEntry: (photoId) => deleteEntry(context, photoId),
-    async saveEntry(entry) {
-      await arrival([entry.photoId]);
-      await saveEntry(context, entry);
-    },
-
-    strip: (id) => readStrip(context, id),
-    stripImage: async (id, size) => disk.uri(await requireStripFile(context, id, size)),
-    async saveStrip(design, picture, thumbnail) {
-      await arrival(design.frames.map(({ photoId }) => photoId));
-      return saveStrip(context, design, picture, thumbnail);
-    },
-    deleteStrips: (ids) => deleteStrips(context, ids),
-
-    exportPhoto: onceStored(exporter.exportPhoto),
-    exportStrip: exporter.exportStrip,
+    ...createShutter(context, renders, arrivals, rawGuard),
+    ...createPhotos(context, renders, arrivals),
+    ...createDiary(context, arrivals),
+    ...createStrips(context, arrivals),
+    ...createExporter(context, renders, arrivals),
 
     settings: () => userSettings(context),
     async updateSettings(change) {
-      await changeSettings(context, change);
+      await writeSettings(context, change);
       if (change.rawEnabled) await rawGuard.resume();
-      context.changed("settings");
+      changed("settings");
     },
-    rawPause: async () => rawGuard.pause(),
+
+    damage: database.damage,
+    async rebuild(onProgress) {
+      const rebuild = () =>
+        database.rebuild(async (db, damaged) => {
+          await fillDatabase({ ...context, db }, damaged, onProgress);
+          await finishInterruptedWork({ ...context, db });
+        });
+      await arrivals.allStored();
+      await lock(() => withRoom(files, rebuild));
+      changed();
+      void tidyUp(context);
+    },
 
     subscribe(listener) {
       listeners.add(listener);

@@ -1,7 +1,11 @@
 import { desc, sql } from "drizzle-orm";
 import type { SQLiteColumn } from "drizzle-orm/sqlite-core";
 
-import type { Page } from "@/lib/library/types";
+/** Newest first. Pass `next` back to get the following page. */
+export interface Page<Item> {
+  items: Item[];
+  next: string | null;
+}
 
 const PAGE_SIZE = 48;
 /** One more than a page, to learn whether another follows. */

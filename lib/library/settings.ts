@@ -3,9 +3,12 @@ import { z } from "zod";
 import { GRID_MODES } from "@/constants/grids";
 import { DEFAULT_STOCK_ID, STOCK_IDS } from "@/constants/stocks";
 import { settings } from "@/drizzle/schema";
+import { bestEffort } from "@/lib/common/best-effort";
 import type { Context } from "@/lib/library/context";
 import { checked } from "@/lib/library/inputs";
+import { SETTINGS_SIDECAR } from "@/lib/library/paths";
 import { lookSchema } from "@/lib/model/look";
+import { readJson, writeJson } from "@/lib/storage/json-file";
 
 /** What the user can choose. Each default is also what data stored before the field existed gets. */
 export const settingsSchema = z.object({
@@ -19,36 +22,47 @@ export const settingsSchema = z.object({
 });
 export type Settings = z.output<typeof settingsSchema>;
 
-type SettingsRow = typeof settings.$inferSelect;
+/** With what the app notes about this one device, which a backup leaves out. */
+const storedSchema = settingsSchema.extend({
+  rawNoticeShown: z.boolean().default(false),
+  rawCrashes: z.number().default(0),
+  lastBackupAt: z.string().nullable().default(null),
+});
+type Stored = z.output<typeof storedSchema>;
 
-const DEFAULTS: SettingsRow = {
-  ...settingsSchema.parse({}),
-  id: 1,
-  rawNoticeShown: false,
-  rawCrashes: 0,
-};
+const readRow = async ({ db }: Context) => (await db.one(db.select().from(settings))).at(0);
 
-export async function readSettings({ db }: Context): Promise<SettingsRow> {
-  return (await db.one(db.select().from(settings)))[0] ?? DEFAULTS;
-}
-
-export async function writeSettings({ db }: Context, change: Partial<SettingsRow>) {
-  await db.one(
-    db
-      .insert(settings)
-      .values({ ...DEFAULTS, ...change })
-      .onConflictDoUpdate({ target: settings.id, set: { id: DEFAULTS.id, ...change } }),
-  );
-}
+export const readSettings = async (context: Context): Promise<Stored> =>
+  storedSchema.parse((await readRow(context)) ?? {});
 
 export const userSettings = async (context: Context) =>
   settingsSchema.parse(await readSettings(context));
 
-export function changeSettings(context: Context, change: Partial<Settings>) {
-  return context.lock(async () =>
-    writeSettings(
-      context,
-      checked(settingsSchema, { ...(await readSettings(context)), ...change }),
-    ),
+async function store({ db, files }: Context, stored: Stored) {
+  await db.one(
+    db
+      .insert(settings)
+      .values({ ...stored, id: 1 })
+      .onConflictDoUpdate({ target: settings.id, set: stored }),
   );
+  await bestEffort("update the settings' sidecar", writeJson(files, SETTINGS_SIDECAR, stored));
+}
+
+export function writeSettings(context: Context, change: Partial<Stored>) {
+  return context.lock(async () =>
+    store(context, checked(storedSchema, { ...(await readSettings(context)), ...change })),
+  );
+}
+
+/** Writes the sidecar of settings that have none, as in format 1. */
+export async function describeSettings(context: Context) {
+  if (await context.files.exists(SETTINGS_SIDECAR)) return;
+  if (await readRow(context)) await writeSettings(context, {});
+}
+
+/** Gives a new database the settings of the sidecar, or else those of a row that was salvaged. */
+export async function recoverSettings(context: Context, salvaged: unknown) {
+  const sidecar = await readJson(context.files, SETTINGS_SIDECAR, storedSchema);
+  const stored = sidecar ?? storedSchema.safeParse(salvaged).data;
+  if (stored) await store(context, stored);
 }

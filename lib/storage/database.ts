@@ -5,8 +5,10 @@ import migrations from "@/drizzle/migrations.json";
 import { bestEffort } from "@/lib/common/best-effort";
 import { createMutex } from "@/lib/common/mutex";
 import { UserError } from "@/lib/common/user-error";
-import { isStorageFull, StorageFull } from "@/lib/storage/storage-full";
+import { isStorageFull, saysStorageIsFull, StorageFull } from "@/lib/storage/storage-full";
 import type { Connection, Disk, SqlValue } from "@/lib/storage/types";
+
+export type Query = BatchItem<"sqlite">;
 
 /**
  * Build queries with Drizzle and run them through `one` or, as a transaction, `batch`. Awaiting a
@@ -17,7 +19,9 @@ export interface Database extends Pick<
   SqliteRemoteDatabase,
   "select" | "insert" | "update" | "delete" | "batch"
 > {
-  one<Query extends BatchItem<"sqlite">>(query: Query): Promise<Query["_"]["result"]>;
+  one<One extends Query>(query: One): Promise<One["_"]["result"]>;
+  /** As `batch`, for any number of writes. */
+  all(queries: Query[]): Promise<void>;
 }
 
 interface Statement {
@@ -25,7 +29,15 @@ interface Statement {
   params: SqlValue[];
 }
 
+export type RunStatements = (statements: Statement[]) => Promise<unknown[][][]>;
+
 const UNTOUCHED = "Your photos and diary have not been changed.";
+
+export class DamagedDatabase extends UserError {
+  constructor(cause: unknown) {
+    super(`Your library's database is damaged. ${UNTOUCHED}`, { cause });
+  }
+}
 
 async function explain(error: unknown, disk: Disk): Promise<UserError | null> {
   if (error instanceof UserError) return error;
@@ -33,10 +45,14 @@ async function explain(error: unknown, disk: Disk): Promise<UserError | null> {
   if (/Access Handle|NoModificationAllowed|database is locked/i.test(words)) {
     return new UserError("Your library is open in another tab or window. Close it and try again.");
   }
-  if (/malformed|not a database/i.test(words)) {
-    return new UserError(`Your library's database is damaged. ${UNTOUCHED}`, { cause: error });
+  if (/malformed|not a database|unsupported file format/i.test(words)) {
+    return new DamagedDatabase(error);
   }
-  return (await isStorageFull(error, disk)) ? new StorageFull(error) : null;
+  // A browser's quota reaches SQLite as an I/O error.
+  const full = /I\/O error|unable to open/i.test(words)
+    ? await isStorageFull(error, disk)
+    : saysStorageIsFull(error);
+  return full ? new StorageFull(error) : null;
 }
 
 async function transact(connection: Connection, statements: Statement[]) {
@@ -54,7 +70,9 @@ async function transact(connection: Connection, statements: Statement[]) {
   }
 }
 
-async function prepare(connection: Connection) {
+async function migrate(connection: Connection) {
+  // Deleted text is overwritten. The default journal is kept because a write-ahead log would hold on to it.
+  await connection("pragma secure_delete = on", []);
   const [[version]] = await connection("pragma user_version", []);
   if (Number(version) > migrations.length) {
     throw new UserError(
@@ -70,19 +88,17 @@ async function prepare(connection: Connection) {
     );
   }
   await connection("pragma foreign_keys = on", []);
-  // Deleted text is overwritten. The default journal is kept because a write-ahead log would hold on to it.
-  await connection("pragma secure_delete = on", []);
 }
 
-/** Opens and migrates the database. One that cannot be used is reported and left as it is. */
-export async function openDatabase(
+/** Opens and migrates a database file. One that cannot be used is reported and left as it is. */
+export async function openStatements(
   connect: () => Promise<Connection>,
   disk: Disk,
-): Promise<Database> {
+): Promise<RunStatements> {
   let connection: Connection;
   try {
     connection = await connect();
-    await prepare(connection);
+    await migrate(connection);
   } catch (error) {
     throw (
       (await explain(error, disk)) ??
@@ -90,18 +106,25 @@ export async function openDatabase(
     );
   }
 
-  const mutex = createMutex();
-  async function run(statements: Statement[]) {
+  const inTurn = createMutex();
+  return async (statements) => {
     try {
-      return (await mutex(() => transact(connection, statements))).map((rows) => ({ rows }));
+      return await inTurn(() => transact(connection, statements));
     } catch (error) {
       throw (await explain(error, disk)) ?? error;
     }
-  }
+  };
+}
 
-  const orm = drizzle(async (sql, params) => (await run([{ sql, params }]))[0], run, {
+export function databaseOver(run: RunStatements): Database {
+  const batch = async (statements: Statement[]) =>
+    (await run(statements)).map((rows) => ({ rows }));
+  const orm = drizzle(async (sql, params) => (await batch([{ sql, params }]))[0], batch, {
     casing: "snake_case",
   });
   const one: Database["one"] = async (query) => (await orm.batch([query]))[0];
-  return Object.assign(orm, { one });
+  async function all([first, ...rest]: Query[]) {
+    if (first) await orm.batch([first, ...rest]);
+  }
+  return Object.assign(orm, { one, all });
 }

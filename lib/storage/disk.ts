@@ -1,5 +1,7 @@
 import { Directory, File, FileMode, Paths } from "expo-file-system";
 
+import { createPacer } from "@/lib/common/pacer";
+import { checksumOf } from "@/lib/storage/checksum";
 import type { Disk } from "@/lib/storage/types";
 
 const CACHE = "cache/";
@@ -9,11 +11,11 @@ function locate(path: string): [Directory, string] {
   return path.startsWith(CACHE) ? [Paths.cache, path.slice(CACHE.length)] : [Paths.document, path];
 }
 
-const fileAt = (path: string) => new File(...locate(path));
+export const fileAt = (path: string) => new File(...locate(path));
 const folderAt = (path: string) => new Directory(...locate(path));
 
 /** Neither platform's write, copy or move creates folders. */
-function newFileAt(path: string): File {
+export function newFileAt(path: string): File {
   const file = fileAt(path);
   file.parentDirectory.create({ intermediates: true, idempotent: true });
   return file;
@@ -24,6 +26,8 @@ export const disk: Disk = {
     const file = fileAt(path);
     return file.exists ? file.size : null;
   },
+
+  modifiedAt: async (path) => fileAt(path).lastModified ?? Date.now(),
 
   async list(path) {
     const folder = folderAt(path);
@@ -44,6 +48,10 @@ export const disk: Disk = {
       handle.close();
     }
   },
+
+  checksum: (path) => fileAt(path).digest("SHA-256"),
+
+  checksumOf,
 
   uri: async (path) => fileAt(path).uri,
 
@@ -78,4 +86,17 @@ export const disk: Disk = {
   },
 
   freeBytes: async () => Paths.availableDiskSpace ?? Infinity,
+
+  // `Directory.size` blocks until it has walked the whole tree, so it is asked of small folders only.
+  async usage() {
+    const pace = createPacer();
+    let bytes = 0;
+    for (const top of [...Paths.document.list(), ...Paths.cache.list()]) {
+      for (const entry of top instanceof Directory ? top.list() : [top]) {
+        bytes += entry.exists ? (entry.size ?? 0) : 0;
+        await pace();
+      }
+    }
+    return { bytes, persistent: true };
+  },
 };

@@ -1,3 +1,4 @@
+import { checksumOf } from "@/lib/storage/checksum";
 import { createObjectUrls } from "@/lib/storage/object-urls";
 import type { Disk } from "@/lib/storage/types";
 
@@ -23,7 +24,7 @@ async function handleAt(path: string, create = false) {
   return (await parentOf(path, create)).getFileHandle(nameOf(path), { create });
 }
 
-const fileAt = async (path: string) => (await handleAt(path)).getFile();
+export const fileAt = async (path: string) => (await handleAt(path)).getFile();
 
 function ifAbsent<T>(value: T) {
   return (error: unknown) => {
@@ -49,12 +50,20 @@ const blobAt = async (uri: string) => (await fetch(uri)).blob();
 
 const copyIn = async (uri: string, to: string) => write(to, await blobAt(uri));
 
+const read = async (path: string) => new Uint8Array(await (await fileAt(path)).arrayBuffer());
+
 export const disk: Disk = {
   size: (path) => fileAt(path).then((file) => file.size, ifAbsent(null)),
 
+  modifiedAt: async (path) => (await fileAt(path)).lastModified,
+
   list: (path) => list(path).catch(ifAbsent([])),
 
-  read: async (path) => new Uint8Array(await (await fileAt(path)).arrayBuffer()),
+  read,
+
+  checksum: async (path) => checksumOf(await read(path)),
+
+  checksumOf,
 
   uri: async (path) => objectUrls.urlFor(path, await fileAt(path)),
 
@@ -88,6 +97,11 @@ export const disk: Disk = {
   async freeBytes() {
     const { quota = Infinity, usage = 0 } = await navigator.storage.estimate();
     return quota - usage;
+  },
+
+  async usage() {
+    const { usage = 0 } = await navigator.storage.estimate();
+    return { bytes: usage, persistent: await navigator.storage.persisted() };
   },
 };
 

@@ -6,9 +6,14 @@
 export interface Disk {
   /** Null if there is no such file. */
   size(path: string): Promise<number | null>;
+  /** In milliseconds. */
+  modifiedAt(path: string): Promise<number>;
   /** The names in a folder; none if it does not exist. */
   list(folder: string): Promise<string[]>;
   read(path: string): Promise<Uint8Array>;
+  /** A file's SHA-256, in lower-case hexadecimal. */
+  checksum(path: string): Promise<string>;
+  checksumOf(bytes: Uint8Array): Promise<string>;
   /** An address that image views and the share sheet can read. */
   uri(path: string): Promise<string>;
   /** Creates an empty file. On a phone it exists before the call returns, even if not awaited. */
@@ -16,7 +21,7 @@ export interface Disk {
   /** May leave part of the file behind when it fails, as may `copy`, `copyIn` and `moveIn`. */
   write(path: string, bytes: Uint8Array): Promise<void>;
   copy(from: string, to: string): Promise<void>;
-  /** Renames a file within its folder, replacing any file of that name. */
+  /** Renames a file within its folder, replacing any other. A phone removes that one first. */
   rename(from: string, to: string): Promise<void>;
   /** Removes a file or a whole folder, if it is there. */
   remove(path: string): Promise<void>;
@@ -28,9 +33,19 @@ export interface Disk {
   /** Removes the file at `uri` if it is one of this app's temporary copies. */
   release(uri: string): Promise<void>;
   freeBytes(): Promise<number>;
+  /** What the library takes, and whether the system has promised not to clear it to make room. */
+  usage(): Promise<{ bytes: number; persistent: boolean }>;
 }
 
 export type SqlValue = string | number | null;
 
 /** One SQLite connection: runs a statement and gives its rows as arrays. */
 export type Connection = (sql: string, params: SqlValue[]) => Promise<unknown[][]>;
+
+/** A platform's database files, by name. */
+export interface Sqlite {
+  /** Creates the file if need be. Asking again gives the same connection. */
+  connect(name: string): Promise<Connection>;
+  /** Closes and removes the file, if it is there. */
+  remove(name: string): Promise<void>;
+}

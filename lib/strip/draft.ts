@@ -8,7 +8,11 @@ export function newDraft(photoIds: string[], now: number): StripDesign {
     stockId: null,
     showDate: true,
     dateValue: now,
-    frames: POSITIONS.map((position) => ({ photoId: photoIds[position] ?? null, caption: "" })),
+    frames: POSITIONS.map((position) => ({
+      photoId: photoIds[position] ?? null,
+      caption: "",
+      offset: 0.5,
+    })),
   };
 }
 

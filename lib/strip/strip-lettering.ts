@@ -2,7 +2,7 @@ import { raster } from "@/lib/gpu/raster";
 import type { SkiaApi } from "@/lib/gpu/types";
 import type { StripDesign } from "@/lib/library/types";
 import { fitLongEdge, type Size } from "@/lib/model/geometry";
-import { formatDay } from "@/lib/system/dates";
+import { formatDay, localTime } from "@/lib/system/dates";
 
 import { drawLettering, type Lettering } from "./draw-lettering";
 import { PREVIEW_SIDE, STRIP_PAPERS, stripLayout } from "./layout";
@@ -11,7 +11,7 @@ import { PREVIEW_SIDE, STRIP_PAPERS, stripLayout } from "./layout";
 export function stripLettering(design: StripDesign): Lettering[] {
   const { rows, date } = stripLayout(design);
   const { ink, dateInk } = STRIP_PAPERS[design.paper];
-  const day = design.showDate ? formatDay(design.dateValue).toLocaleUpperCase() : "";
+  const day = design.showDate ? formatDay(localTime(design.dateValue)).toLocaleUpperCase() : "";
   return [
     ...design.frames.map(({ caption }, position): Lettering => ({
       face: "caption",

@@ -1,16 +1,36 @@
-import { intlFormat } from "date-fns/intlFormat";
+import { format } from "date-fns/format";
 
-// With no locale given, `intlFormat` follows the device's, so no locale data has to be bundled.
+/**
+ * What the clock showed where something was made, as 2027-01-06T17:40:02+01:00. An imported picture
+ * may not know its offset. It reads the same in every time zone, and its first ten characters are its day.
+ */
+export type LocalTime = string;
 
-const DAY = { day: "numeric", month: "short", year: "numeric" } as const;
-const TIME = { hour: "numeric", minute: "2-digit" } as const;
+/** The device's clock at a moment. */
+export const localTime = (timeMs: number): LocalTime => format(timeMs, "yyyy-MM-dd'T'HH:mm:ssxxx");
+
+/** In milliseconds, for sorting. A time with no offset is taken to be in the device's zone. */
+export const instantOf = (time: LocalTime) => Date.parse(time);
+
+/** The clock's reading as if it were UTC. NaN if there is no such date. */
+export const clockReading = (time: LocalTime) => Date.parse(`${time.slice(0, 19)}Z`);
+
+const DAY = { day: "numeric", month: "short", year: "numeric", timeZone: "UTC" } as const;
+const MOMENT = { ...DAY, hour: "numeric", minute: "2-digit" } as const;
+
+const formatsFor = (locale?: string) => ({
+  day: new Intl.DateTimeFormat(locale, DAY),
+  moment: new Intl.DateTimeFormat(locale, MOMENT),
+});
+let formats = formatsFor();
+
+/** On an iPhone the default locale is limited to the app's own languages, so name the device's. */
+export function setDateLocale(languageTag: string) {
+  formats = formatsFor(languageTag);
+}
 
 /** "6 Jan 2027" in Britain, "2027年1月6日" in Japan. */
-export function formatDay(timeMs: number): string {
-  return intlFormat(timeMs, DAY);
-}
+export const formatDay = (time: LocalTime) => formats.day.format(clockReading(time));
 
 /** "6 Jan 2027, 17:40" in Britain, "Jan 6, 2027, 5:40 PM" in the United States. */
-export function formatMoment(timeMs: number): string {
-  return intlFormat(timeMs, { ...DAY, ...TIME });
-}
+export const formatMoment = (time: LocalTime) => formats.moment.format(clockReading(time));

@@ -6,7 +6,7 @@ test("the grid default and the RAW switch reach the camera, after a restart too"
 }) => {
   await openApp(page);
   await openTab(page, "Settings");
-  await expect(button(page, "Device check")).toBeHidden();
+  await expect(button(page, "Device check")).toBeVisible();
   await page.getByRole("radio", { name: "Golden" }).click();
   await page.getByRole("switch", { name: "Shoot RAW" }).click();
   await expect(page.getByRole("switch", { name: "Shoot RAW" })).not.toBeChecked();

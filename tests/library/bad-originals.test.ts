@@ -58,6 +58,23 @@ describe("an original that cannot be developed", () => {
     expect((await app.library.photo(id)).note).toBeNull();
   });
 
+  test("is never exported as the photo, and can be developed again", async () => {
+    const { device } = await launchFresh();
+    const id = await (await launchCrashingOn(device, "shot 1")).shoot();
+    void (await launchCrashingOn(device, "shot 1")).library.render(id, "thumbnail");
+    await settle();
+
+    const { library, rendered } = await device.launch();
+    await expect(library.exportPhoto(id, "print")).rejects.toThrow(/no full-size photo/);
+    expect((await library.exportPhoto(id, "stand-in")).name).toMatch(/^stand-in-/);
+    expect((await rendered(id, "thumbnail")).of).toBe("frame");
+    expect(await library.photo(id)).toMatchObject({ standIn: "undeveloped", format: "JPEG" });
+
+    await library.developAgain(id, "screen");
+    expect(await library.photo(id)).toMatchObject({ standIn: null, format: "RAW", width: 3000 });
+    expect((await rendered(id, "thumbnail")).of).toBe("shot 1");
+  });
+
   test("is not suspected after the app was closed once while developing it", async () => {
     const { device } = await launchFresh();
     const id = await (await launchCrashingOn(device, "shot 1")).shoot();

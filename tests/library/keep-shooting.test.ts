@@ -1,6 +1,6 @@
 import { describe, expect, test, vi } from "vitest";
 
-import { MAX_BACKLOG } from "@/lib/library/capture/shutter";
+import { MAX_BACKLOG } from "@/lib/library/capture/arrivals";
 
 import { launchFresh, never, settle } from "./support/device";
 

@@ -1,4 +1,3 @@
-import { writeFileSync } from "node:fs";
 import { DatabaseSync } from "node:sqlite";
 
 import { generateSQLiteDrizzleJson, generateSQLiteMigration } from "drizzle-kit/api";
@@ -11,8 +10,7 @@ import * as schema from "@/drizzle/schema";
 import { UserError } from "@/lib/common/user-error";
 
 import { seedRows } from "../support/seed-rows";
-import { launchFresh, LOOK } from "./support/device";
-import { fakeJpeg } from "./support/fakes";
+import { launchFresh } from "./support/device";
 
 async function expectRefusal(device, words) {
   const before = { database: device.read("library.db"), files: device.files() };
@@ -29,18 +27,6 @@ test("a library from a newer version is reported and left alone", async () => {
   await expectRefusal(device, /newer version/);
 });
 
-test.each([
-  ["overwritten", (bytes) => bytes.fill(0x55)],
-  ["cut short", (bytes) => bytes.subarray(0, 5000)],
-  ["damaged past its first page", (bytes) => bytes.fill(0x55, 4096)],
-])("a database that is %s is reported and left alone", async (_, damage) => {
-  const { app, device } = await launchFresh();
-  await app.shoot();
-  app.kill();
-  writeFileSync(device.at("library.db"), damage(device.read("library.db")));
-  await expectRefusal(device, /damaged/);
-});
-
 test("a locked database is reported, and opens once it is free", async () => {
   const { app, device } = await launchFresh();
   const id = await app.shoot();
@@ -49,34 +35,6 @@ test("a locked database is reported, and opens once it is free", async () => {
   await expect(device.launch()).rejects.toThrow(/another tab/);
   other.close();
   expect(await (await device.launch()).ids()).toEqual([id]);
-});
-
-test("if the database is lost, every photo comes back from its folder as it was taken", async () => {
-  const { app, device } = await launchFresh();
-  const shot = await app.shoot({ zoom: 2, exposureEv: -1 });
-  const picked = (await app.library.importPhoto(device.temporary(fakeJpeg({ name: "x" })))).id;
-  const before = await app.rendered(shot);
-  app.kill();
-  device.remove("library.db");
-  device.remove("cache");
-
-  const later = await device.launch();
-  expect(await later.ids()).toEqual([picked, shot]);
-  expect(await later.rendered(shot)).toEqual(before);
-});
-
-test("a full disk does not keep the library shut, and a delete makes room for itself", async () => {
-  const { app, device } = await launchFresh();
-  const id = await app.shoot();
-  const beforeStep = ({ kind, args }) => {
-    const writes = kind === "sql" ? /^(insert|update|delete)/.test(args[0]) : kind === "write";
-    const full = device.files().some((file) => file.startsWith("cache/renders"));
-    if (writes && full) throw new Error("ENOSPC");
-  };
-  const later = await device.launch({ beforeStep });
-  await expect(later.library.saveEdit(id, LOOK)).rejects.toThrow(/^Not enough storage/);
-  await later.library.deletePhotos([id]);
-  expect(device.files()).toEqual([]);
 });
 
 test("opening a library, paging and deleting never scan a table or list the photos", async () => {

@@ -36,7 +36,7 @@ async function launch(root, platform, beforePrint = null) {
       look: LOOK,
       frame: Promise.resolve(fakeFrame()),
     });
-  const files = () => filesUnder(root).filter((file) => !file.includes("SQLite"));
+  const files = () => filesUnder(root).filter((file) => !/SQLite|reserve/.test(file));
   return { ...phone, AppState, library, leave, press, files };
 }
 
@@ -139,7 +139,7 @@ describe.each(["ios", "android"])("on %s", (platform) => {
 
   test("a statement's own error is the one reported", async () => {
     await launch(newRoot(), platform);
-    const connection = await (await import("@/lib/storage/connect")).connect();
+    const connection = await (await import("@/lib/storage/sqlite")).sqlite.connect("library.db");
     await expect(connection("insert into edits (id) values (?)", ["a"])).rejects.toThrow(
       "NOT NULL",
     );

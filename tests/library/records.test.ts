@@ -1,3 +1,5 @@
+import { truncateSync } from "node:fs";
+
 import * as fc from "fast-check";
 import { describe, expect, test, vi } from "vitest";
 
@@ -61,10 +63,11 @@ describe("a diary entry", () => {
         await save(text);
         expect((await app.library.entry(photoId)).text).toBe(text.replaceAll("\0", ""));
       }),
-      { seed: 1, numRuns: 50, examples: [["😀".repeat(2000)], ["before\0after"]] },
+      { seed: 1, numRuns: 50, examples: [["👩‍👩‍👧🇯🇵".repeat(1000)], ["before\0after"]] },
     );
     await save("kept");
     await expect(save("語".repeat(2001))).rejects.toThrow(/2,000/);
+    await expect(save(`e${"\u0301".repeat(40_000)}`)).rejects.toThrow(/2,000/);
     await expect(save(" \n")).rejects.toBeInstanceOf(UserError);
     expect((await app.library.entry(photoId)).text).toBe("kept");
   });
@@ -127,6 +130,16 @@ describe("an import", () => {
     expect(device.files()).toEqual([]);
     expect(await app.ids()).toEqual([]);
   });
+});
+
+test("an import that is too large is refused before it is copied or read", async () => {
+  const { app, device } = await launchFresh();
+  const uri = device.temporary(fakeJpeg({}));
+  truncateSync(new URL(uri), 3 * 2 ** 30);
+  const steps = [];
+  app.beforeStep = ({ kind }) => steps.push(kind);
+  await expect(app.library.importPhoto(uri)).rejects.toThrow("too large");
+  expect(steps.filter((kind) => /copy|read/.test(kind))).toEqual([]);
 });
 
 describe("deleting", () => {

@@ -1,7 +1,11 @@
+import { rmSync, writeFileSync } from "node:fs";
+
 import { describe, expect, onTestFinished, test, vi } from "vitest";
 
+import { PIPELINE_VERSION } from "@/lib/develop/pipeline-version";
+
 import { bytesAt, launchFresh, LOOK, settle } from "./support/device";
-import { contentOf, MATCH_EV } from "./support/fakes";
+import { contentOf, fakeJpeg, MATCH_EV } from "./support/fakes";
 
 const SLIDE = { ...LOOK, stockId: "slide-100" };
 
@@ -38,8 +42,8 @@ describe("edits", () => {
     expect(app.rows("select * from edits")).toHaveLength(2);
     expect(device.read(`photos/${id}/original.dng`)).toEqual(original);
     expect(device.files().filter((file) => /renders|thumbnails/.test(file))).toEqual([
-      `cache/renders/${id}/capture.jpg`,
-      `photos/${id}/thumbnails/capture.jpg`,
+      `cache/renders/${id}/capture-v${PIPELINE_VERSION}.jpg`,
+      `photos/${id}/thumbnails/capture-v${PIPELINE_VERSION}.jpg`,
     ]);
   });
 
@@ -189,4 +193,48 @@ test("a print reuses the screen render only when it has that look and is large e
   expect(contentOf(await app.library.print(id, SLIDE, 1056)).look).toEqual(SLIDE);
   await app.library.print(id, LOOK, 2000);
   expect(printed.map((job) => job.split(" at ")[1])).toEqual(["1056", "2000"]);
+});
+
+describe("while a thumbnail is made", () => {
+  function show(app, id) {
+    const shown = [];
+    const see = (uri) => shown.push(contentOf(bytesAt(uri)));
+    void app.library.render(id, "thumbnail", { onInterim: see }).then(see);
+    return shown;
+  }
+
+  test("a new shot shows a print of its frame, even while developing is held", async () => {
+    const { app, device } = await launchFresh();
+    const release = app.library.holdDeveloping();
+    const shown = show(app, await app.shoot());
+    await settle();
+    expect(shown).toMatchObject([{ of: "frame", look: LOOK, longEdge: 400 }]);
+    release();
+    await settle();
+    expect(shown.map(({ of }) => of)).toEqual(["frame", "shot 1"]);
+    expect(device.files().filter((file) => file.includes("thumbnails"))).toHaveLength(1);
+    expect(app.darkroom.openNow).toBe(1);
+  });
+
+  test("an earlier pipeline's is shown, and only those that are asked for are remade", async () => {
+    const { app, device } = await launchFresh();
+    const ids = [await app.shoot(), await app.shoot()];
+    for (const folder of ids.map((id) => device.at(`photos/${id}/thumbnails`))) {
+      rmSync(`${folder}/capture-v${PIPELINE_VERSION}.jpg`);
+      writeFileSync(`${folder}/capture.jpg`, fakeJpeg({ of: "old" }));
+    }
+    const later = await device.launch();
+    const shown = show(later, ids[0]);
+    await settle();
+    expect(shown.map(({ of }) => of)).toEqual(["old", "shot 1"]);
+    expect(later.darkroom.opened).toEqual(["shot 1"]);
+  });
+});
+
+test("a damaged render is replaced when the photo is developed again", async () => {
+  const { app } = await launchFresh();
+  const id = await app.shoot();
+  writeFileSync(new URL(await app.library.render(id, "screen")), "noise");
+  await app.library.developAgain(id, "screen");
+  expect((await app.rendered(id)).of).toBe("shot 1");
 });

@@ -136,10 +136,21 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
   };
 
   const statements = { open: 0 };
+  const openNames = new Set();
+  async function deleteDatabaseAsync(name) {
+    if (openNames.has(name))
+      throw new Error("Unable to delete the database that is currently open");
+    fs.rmSync(path.join(folders.document, "SQLite", name));
+  }
   async function openDatabaseAsync(name) {
     fs.mkdirSync(path.join(folders.document, "SQLite"), { recursive: true });
     const database = new DatabaseSync(path.join(folders.document, "SQLite", name));
+    openNames.add(name);
     return {
+      async closeAsync() {
+        database.close();
+        openNames.delete(name);
+      },
       async prepareAsync(sql) {
         const statement = database.prepare(sql);
         statement.setReturnArrays(true);
@@ -168,7 +179,7 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
     statements,
     modules: {
       "expo-file-system": { Directory, File, FileMode: { ReadOnly: "r" }, Paths },
-      "expo-sqlite": { openDatabaseAsync },
+      "expo-sqlite": { openDatabaseAsync, deleteDatabaseAsync },
       "expo-crypto": { randomUUID: () => crypto.randomUUID() },
     },
   };

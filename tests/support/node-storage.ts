@@ -1,9 +1,10 @@
+import { hash } from "node:crypto";
 import * as fs from "node:fs";
 import path from "node:path";
 import { DatabaseSync } from "node:sqlite";
 import { fileURLToPath, pathToFileURL } from "node:url";
 
-import type { Connection, Disk } from "@/lib/storage/types";
+import type { Disk, Sqlite } from "@/lib/storage/types";
 
 /** A Disk over a folder. Its `tmp` stands for where cameras and pickers leave their files. */
 export function nodeDisk(root: string): Disk {
@@ -14,8 +15,11 @@ export function nodeDisk(root: string): Disk {
   };
   return {
     size: async (name: string) => fs.statSync(at(name), { throwIfNoEntry: false })?.size ?? null,
+    modifiedAt: async (name) => Math.round(fs.statSync(at(name)).mtimeMs),
     list: async (name: string) => (fs.existsSync(at(name)) ? fs.readdirSync(at(name)) : []),
     read: async (name: string) => new Uint8Array(fs.readFileSync(at(name))),
+    checksum: async (name) => hash("sha256", fs.readFileSync(at(name))),
+    checksumOf: async (bytes) => hash("sha256", bytes),
     uri: async (name: string) => pathToFileURL(at(name)).href,
     mark: async (name: string) => fs.writeFileSync(newAt(name), ""),
     write: async (name, bytes) => fs.writeFileSync(newAt(name), bytes),
@@ -29,15 +33,36 @@ export function nodeDisk(root: string): Disk {
       if (fileURLToPath(uri).startsWith(at("tmp/"))) fs.rmSync(fileURLToPath(uri), { force: true });
     },
     freeBytes: async () => Infinity,
+    async usage() {
+      const sizes = filesUnder(root).map((name) => fs.statSync(at(name)).size);
+      return { bytes: sizes.reduce((sum, size) => sum + size, 0), persistent: true };
+    },
   };
 }
 
-export function nodeConnection(database: DatabaseSync): Connection {
-  return async (sql, params) => {
-    const statement = database.prepare(sql);
-    statement.setReturnArrays(true);
-    return statement.all(...params) as unknown as unknown[][];
+/** Database files in a folder. `opened` holds those that are open, by name. */
+export function nodeSqlite(root: string) {
+  const opened = new Map<string, DatabaseSync>();
+  const sqlite: Sqlite = {
+    async connect(name) {
+      const database = opened.get(name) ?? new DatabaseSync(path.join(root, name));
+      opened.set(name, database);
+      return async (sql, params) => {
+        const statement = database.prepare(sql);
+        statement.setReturnArrays(true);
+        return statement.all(...params) as unknown as unknown[][];
+      };
+    },
+    async remove(name) {
+      opened.get(name)?.close();
+      opened.delete(name);
+      fs.rmSync(path.join(root, name), { force: true });
+    },
   };
+  function close() {
+    for (const database of opened.values()) if (database.isOpen) database.close();
+  }
+  return { ...sqlite, opened, close };
 }
 
 /** Every file under a folder, by relative path. */

@@ -2,10 +2,10 @@ import type { DatabaseSync } from "node:sqlite";
 
 import { PROMPTS } from "@/constants/prompts";
 import { STOCK_IDS } from "@/constants/stocks";
-import { localTime } from "@/lib/library/exif/taken-at";
 import { originalPath } from "@/lib/library/paths";
 import { defaultLook } from "@/lib/model/look";
 import { DAYLIGHT } from "@/lib/model/white-balance";
+import { localTime } from "@/lib/system/dates";
 
 export const SEEDED_SIZE = { width: 300, height: 400 };
 const NEWEST = Date.UTC(2026, 5, 1, 12);
@@ -18,11 +18,12 @@ const HOUR = 3_600_000;
 export function seedRows(database: DatabaseSync, photos: number, entries = 0): string[] {
   const addPhoto = database.prepare(`
     insert into photos (id, created_at, taken_at, original_path, capture_stock_id, capture_look,
-      lighting, width, height, source, is_raw, capture_ev, sensor_ev, zoom_crop, mirrored)
-    values (?, ?, ?, ?, ?, ?, ?, ?, ?, 'camera', 0, 0, 0, 1, 0)`);
+      lighting, width, height, source, is_raw, capture_ev, sensor_ev, zoom_crop, mirrored,
+      sidecar_current)
+    values (?, ?, ?, ?, ?, ?, ?, ?, ?, 'camera', 0, 0, 0, 1, 0, 1)`);
   const addEntry = database.prepare(`
-    insert into diary_entries (id, photo_id, prompt_id, text, created_at, updated_at)
-    values (?, ?, ?, ?, ?, ?)`);
+    insert into diary_entries (id, photo_id, prompt_id, text, created_at, updated_at, written_at)
+    values (?, ?, ?, ?, ?, ?, ?)`);
 
   database.exec("begin");
   const ids = Array.from({ length: photos }, (_, index) => {
@@ -43,7 +44,7 @@ export function seedRows(database: DatabaseSync, photos: number, entries = 0): s
     );
     if (index < entries) {
       const prompt = PROMPTS[index % PROMPTS.length];
-      addEntry.run(`entry-${id}`, id, prompt.id, `Entry ${index + 1}`, time, time);
+      addEntry.run(`entry-${id}`, id, prompt.id, `Entry ${index + 1}`, time, time, localTime(time));
     }
     return id;
   });

@@ -4,20 +4,20 @@ import { reportError } from "@/lib/common/error-log";
 import { messageFor, UserError } from "@/lib/common/user-error";
 import { withinTime } from "@/lib/common/within-time";
 import type { RawGuard } from "@/lib/library/capture/raw-guard";
+import type { CaptureRequest } from "@/lib/library/capture/types";
 import type { Context } from "@/lib/library/context";
-import { localTime } from "@/lib/library/exif/taken-at";
 import { withOrientation } from "@/lib/library/exif/write-exif";
 import { framePath, originalPath } from "@/lib/library/paths";
 import { frameOnly } from "@/lib/library/photos/frame-only";
-import { admit, type NewPhoto, writeSidecar } from "@/lib/library/photos/intake";
-import type { CaptureRequest } from "@/lib/library/types";
+import { UNKNOWN_SIZE } from "@/lib/library/photos/imported-photo";
+import { admit, describeArrival } from "@/lib/library/photos/intake";
+import type { NewPhoto } from "@/lib/library/sidecars/photo-data";
 import { orientedSize, turnOrientation } from "@/lib/model/geometry";
 import { isLowOnSpace, saysStorageIsFull, StorageFull } from "@/lib/storage/storage-full";
+import { localTime } from "@/lib/system/dates";
 
 /** The frame normally comes long before the shot, which must not wait for one that never does. */
 const FRAME_WAIT_MS = 2000;
-/** The viewfinder's shape, for a photo that has neither a frame nor been developed yet. */
-const UNKNOWN_SIZE = { width: 3, height: 4 };
 
 /** What is known about a photo at the press of the shutter. */
 function pressed(context: Context, id: string, { look, controls }: CaptureRequest) {
@@ -76,7 +76,7 @@ export async function capture(
   async function storeFrame({ bytes, lighting, sensorEv, ...size }: ShutterFrame) {
     const frame = { ...orientedSize(size, upright), lighting, sensorEv };
     await files.write(framePath(id), withOrientation(bytes, upright));
-    await writeSidecar(context, frameOnly(known, frame, "closed"));
+    await describeArrival(context, frameOnly(known, frame, "closed"));
     return frame;
   }
 
@@ -97,7 +97,7 @@ export async function capture(
       isRaw: format === "dng",
       zoomCrop: Math.max(1, request.controls.zoom / shot.sensorZoom),
     };
-    await writeSidecar(context, photo);
+    await describeArrival(context, photo);
     if ("uri" in content) await files.moveIn(content.uri, photo.originalPath);
     else await files.write(photo.originalPath, content.bytes);
     return photo;
@@ -116,7 +116,7 @@ export async function capture(
       if (!frame || (full && !confirmed)) throw explain(error);
       reportError("Capture failed; keeping the shutter frame", error);
       const photo = frameOnly(known, frame, full ? "full" : "failed");
-      await bestEffort("note why a shot is missing", writeSidecar(context, photo));
+      await bestEffort("note why a shot is missing", describeArrival(context, photo));
       return photo;
     }
   }

@@ -18,7 +18,7 @@ export type RawGuard = Awaited<ReturnType<typeof openRawGuard>>;
 /** Decides whether RAW is worth trying, from how it has gone in this launch and the last. */
 export async function openRawGuard(context: Context, endedAway: boolean) {
   const { files } = context;
-  let { rawCrashes: crashes } = await readSettings(context);
+  let crashes = (await bestEffort("read settings", readSettings(context)))?.rawCrashes ?? 0;
   let failures = 0;
   let pause: string | null = null;
 

@@ -1,25 +1,22 @@
-import { createStore, type StoreApi } from "zustand/vanilla";
-
 import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
+import type { Arrivals } from "@/lib/library/capture/arrivals";
 import { capture } from "@/lib/library/capture/capture";
 import type { RawGuard } from "@/lib/library/capture/raw-guard";
+import type { CaptureRequest, Shutter } from "@/lib/library/capture/types";
 import type { Context } from "@/lib/library/context";
 import { toPhoto, unedited } from "@/lib/library/photos/photo-records";
 import type { Renders } from "@/lib/library/renders/renders";
-import { readSettings } from "@/lib/library/settings";
-import type { Backlog, Capture, CaptureRequest } from "@/lib/library/types";
+import { readSettings, writeSettings } from "@/lib/library/settings";
 
-/** Each waiting shot may hold a whole RAW in memory. */
-export const MAX_BACKLOG = 10;
+export { MAX_BACKLOG } from "@/lib/library/capture/arrivals";
 
-/** Takes shots, and keeps track of those that are not stored yet. */
-export function createShutter(context: Context, guard: RawGuard, renders: Renders) {
-  const backlog: StoreApi<Backlog> = createStore<Backlog>(() => ({ waiting: 0, full: false }));
-  const arriving = new Map<string, Promise<unknown>>();
-  const publish = () =>
-    backlog.setState({ waiting: arriving.size, full: arriving.size >= MAX_BACKLOG });
-
+export function createShutter(
+  context: Context,
+  renders: Renders,
+  arrivals: Arrivals,
+  guard: RawGuard,
+): Shutter {
   async function store(id: string, request: CaptureRequest, confirm: () => void) {
     const row = await capture(context, guard, id, request, confirm);
     renders.prepare(id);
@@ -30,24 +27,15 @@ export function createShutter(context: Context, guard: RawGuard, renders: Render
   }
 
   function start(id: string, request: CaptureRequest, confirm: () => void) {
-    if (backlog.getState().full) {
+    if (arrivals.backlog.getState().full) {
       return Promise.reject(new UserError("Earlier shots are still being saved. Wait a moment."));
     }
     const release = renders.hold();
-    const stored = store(id, request, confirm).finally(() => {
-      arriving.delete(id);
-      publish();
-      release();
-    });
-    arriving.set(id, Promise.allSettled([stored]));
-    publish();
-    return stored;
+    return arrivals.track(id, store(id, request, confirm).finally(release));
   }
 
   return {
-    backlog,
-
-    capture(request: CaptureRequest): Capture {
+    capture(request) {
       const photoId = context.newId();
       let confirm!: () => void;
       const early = new Promise<void>((resolve) => (confirm = resolve));
@@ -57,8 +45,9 @@ export function createShutter(context: Context, guard: RawGuard, renders: Render
       void Promise.allSettled([confirmed]);
       return { photoId, confirmed, stored };
     },
-
-    /** Resolves once none of these photos is still being stored. */
-    arrival: (ids: (string | null)[]) => Promise.all(ids.map((id) => id && arriving.get(id))),
+    backlog: arrivals.backlog,
+    holdDeveloping: renders.hold,
+    markRawNoticeSeen: () => writeSettings(context, { rawNoticeShown: true }),
+    rawPause: async () => guard.pause(),
   };
 }

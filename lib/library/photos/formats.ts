@@ -9,6 +9,7 @@ export const MIME_TYPES = {
   gif: "image/gif",
 } as const;
 export type Extension = keyof typeof MIME_TYPES;
+export const EXTENSIONS = Object.keys(MIME_TYPES) as Extension[];
 
 export const extensionIn = (path: string) => path.slice(path.lastIndexOf(".") + 1) as Extension;
 

@@ -3,8 +3,8 @@ import { and, eq, isNull } from "drizzle-orm";
 import { diaryEntries, edits, photos, strips } from "@/drizzle/schema";
 import type { Context } from "@/lib/library/context";
 import { newestFirst, olderThan, PAGE_LIMIT, toPage } from "@/lib/library/paging";
-import { revisionOf } from "@/lib/library/photos/photo-records";
-import type { RollItem } from "@/lib/library/types";
+import type { RollItem } from "@/lib/library/photos/types";
+import { revisionOf } from "@/lib/library/renders/revision";
 
 export async function readRoll({ db }: Context, cursor: string | null) {
   const [photoRows, stripRows] = await db.batch([
@@ -12,7 +12,9 @@ export async function readRoll({ db }: Context, cursor: string | null) {
       .select({
         id: photos.id,
         createdAt: photos.createdAt,
-        editId: photos.currentEditId,
+        date: photos.takenAt,
+        currentEditId: photos.currentEditId,
+        note: photos.note,
         captureStockId: photos.captureStockId,
         editStockId: edits.stockId,
         entryId: diaryEntries.id,
@@ -24,7 +26,7 @@ export async function readRoll({ db }: Context, cursor: string | null) {
       .orderBy(...newestFirst(photos))
       .limit(PAGE_LIMIT),
     db
-      .select({ id: strips.id, createdAt: strips.createdAt })
+      .select({ id: strips.id, createdAt: strips.createdAt, date: strips.madeAt })
       .from(strips)
       .where(and(isNull(strips.deletedAt), olderThan(strips, cursor)))
       .orderBy(...newestFirst(strips))
@@ -35,9 +37,11 @@ export async function readRoll({ db }: Context, cursor: string | null) {
       kind: "photo" as const,
       id: row.id,
       createdAt: row.createdAt,
-      revision: revisionOf(row.editId),
+      date: row.date,
+      revision: revisionOf(row),
       stockId: row.editStockId ?? row.captureStockId,
       hasEntry: row.entryId !== null,
+      isStandIn: row.note !== null,
     })),
     ...stripRows.map((row) => ({ kind: "strip" as const, ...row })),
   ]);

@@ -4,21 +4,13 @@ import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
 import { requireOriginal } from "@/lib/library/photos/photo-records";
 import { PICTURES } from "@/lib/library/renders/pictures";
+import { noteFor } from "@/lib/library/renders/stand-in";
 
 /** After this many crashes in a row, a photo is made from its next best picture. */
 const CRASHES_PER_PICTURE = 2;
 
 /** What developing a photo has taught us about it, to be kept in its record. */
 export type Findings = Pick<PhotoRow, "width" | "height" | "note" | "crashes">;
-
-const KEPT = "The original is kept untouched";
-
-/** The note about a stand-in goes away if the original develops after all. Any other note stays. */
-function noteFor(row: PhotoRow, standIn: string | null, refusal: UserError | undefined) {
-  if (!standIn) return row.note?.includes(KEPT) ? null : row.note;
-  const why = refusal?.message ?? "Developing the original kept closing the app.";
-  return `${why} ${KEPT}, and this picture was made from ${standIn}.`;
-}
 
 /**
  * Opens the best picture that a photo has. The last one stays open, because the thumbnail and the

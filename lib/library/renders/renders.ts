@@ -1,22 +1,21 @@
-import { eq, sql } from "drizzle-orm";
+import { eq } from "drizzle-orm";
 
 import { type PhotoRow, photos } from "@/drizzle/schema";
 import { bestEffort } from "@/lib/common/best-effort";
 import { createJobQueue, PRIORITY } from "@/lib/common/job-queue";
 import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
-import { DEVELOPING, renderFolder, renderPath } from "@/lib/library/paths";
-import {
-  type PhotoRecord,
-  requirePhoto,
-  unedited,
-  updatePhoto,
-} from "@/lib/library/photos/photo-records";
+import { LONG_EDGE, renderFolder, renderPath, type RenderSize } from "@/lib/library/paths";
+import { requireOriginal, requirePhoto, unedited } from "@/lib/library/photos/photo-records";
+import type { RenderHints } from "@/lib/library/photos/types";
+import { watchingForCrash } from "@/lib/library/renders/crashes";
 import { createDeveloper, type Findings } from "@/lib/library/renders/developer";
-import type { RenderHints, RenderSize } from "@/lib/library/types";
+import { createInterims } from "@/lib/library/renders/interim";
+import { bytesOf, keepRender, type Render, uriOf } from "@/lib/library/renders/render-cache";
+import { revisionOf } from "@/lib/library/renders/revision";
+import { changePhoto } from "@/lib/library/sidecars/sidecars";
 import { type Look, sameLook } from "@/lib/model/look";
 
-const LONG_EDGE: Record<RenderSize, number> = { screen: 1440, thumbnail: 400 };
 /** How long the last negative stays open with nothing to do. */
 const IDLE_MS = 20_000;
 
@@ -27,8 +26,9 @@ const printing = (look: Look, longEdge: number | null) => (negative: Negative) =
 
 /** Everything that needs the darkroom, queued so that one photo is open at a time. */
 export function createRenders(context: Context) {
-  const { files } = context;
+  const { db, files } = context;
   const developer = createDeveloper(context);
+  const interim = createInterims(context);
   const { enqueue, hold } = createJobQueue();
   let idleTimer: ReturnType<typeof setTimeout> | undefined;
 
@@ -44,13 +44,15 @@ export function createRenders(context: Context) {
   }
 
   async function developAndLearn<T>(row: PhotoRow, work: (negative: Negative) => Promise<T>) {
-    const { result, findings } = await develop(row, work);
+    const developed = await develop(row, work);
+    const { findings } = developed;
     const names = Object.keys(findings) as (keyof Findings)[];
     if (names.some((name) => findings[name] !== row[name])) {
-      await bestEffort("update a photo's record", updatePhoto(context, row.id, findings));
+      const saving = context.lock(() => changePhoto(context, row.id, findings));
+      await bestEffort("update a photo's record", saving);
       context.changed();
     }
-    return result;
+    return developed;
   }
 
   const forUser = <T>(id: string, work: (negative: Negative) => Promise<T>) =>
@@ -58,56 +60,75 @@ export function createRenders(context: Context) {
       priority: PRIORITY.waitedFor,
     });
 
-  /** Renders start by themselves, at launch too, so a crash in one must be remembered. */
-  async function printWatched(record: PhotoRecord, size: RenderSize) {
-    const mark = `${DEVELOPING}/${record.id}`;
-    await files.mark(mark);
-    try {
-      return await developAndLearn(record, printing(record.look, LONG_EDGE[size]));
-    } finally {
-      await bestEffort("unmark a render", files.remove(mark));
-    }
-  }
-
-  async function removeStale(path: string, folder: string) {
-    for (const name of await files.list(folder)) {
-      if (`${folder}/${name}` !== path) await files.remove(`${folder}/${name}`);
-    }
-  }
-
-  /** Makes the render of whichever edit is current when its turn comes, and gives its path. */
-  async function make(id: string, size: RenderSize) {
+  /** Makes the render of whichever edit is current when its turn comes. */
+  async function make(id: string, size: RenderSize): Promise<Render> {
     const record = await requirePhoto(context, id);
-    const path = renderPath(id, record.revision, size);
-    if (await files.exists(path)) return path;
-    const { bytes } = await printWatched(record, size);
-    await context.lock(async () => {
-      await requirePhoto(context, id);
-      await bestEffort("remove stale renders", removeStale(path, renderFolder(id, size)));
-      await files.write(path, bytes);
-      if (size === "screen") await updatePhoto(context, id, { renderPath: path });
+    const path = renderPath(id, revisionOf(record), size);
+    if (await files.exists(path)) return { path };
+    const { result, findings } = await watchingForCrash(context, id, () =>
+      developAndLearn(record, printing(record.look, LONG_EDGE[size])),
+    );
+    const revision = revisionOf({ ...record, ...findings });
+    return context.lock(async () => {
+      const render = await keepRender(context, id, size, revision, result.bytes);
+      if (size === "screen" && "path" in render) {
+        const noting = db.update(photos).set({ renderPath: render.path }).where(eq(photos.id, id));
+        await bestEffort("note a render's path", db.one(noting));
+      }
+      return render;
     });
-    return path;
   }
 
   const queueRender = (id: string, size: RenderSize, priority: number, signal?: AbortSignal) =>
     enqueue(() => make(id, size), { key: `${id} ${size}`, priority, signal });
 
+  async function render(id: string, size: RenderSize, hints: RenderHints): Promise<Render> {
+    const { signal, onInterim } = hints;
+    const revision = hints.revision ?? revisionOf(await requirePhoto(context, id));
+    const path = renderPath(id, revision, size);
+    if (await files.exists(path)) return { path };
+
+    const record = await requirePhoto(context, id);
+    const find = (size: RenderSize) =>
+      bestEffort("find an interim picture", interim(record, size, signal));
+    if (!(await files.exists(record.originalPath))) {
+      // Nothing better can be made any more.
+      const last = (await find(size)) ?? (await find("thumbnail"));
+      if (last) return last;
+    } else if (onInterim) {
+      const meanwhile = await find(size);
+      if (meanwhile) onInterim(await uriOf(context, meanwhile));
+    }
+    return queueRender(
+      id,
+      size,
+      size === "screen" ? PRIORITY.waitedFor : PRIORITY.thumbnail,
+      signal,
+    );
+  }
+
   return {
     hold,
 
-    async render(id: string, size: RenderSize, hints: RenderHints = {}) {
-      const revision = hints.revision ?? (await requirePhoto(context, id)).revision;
-      const path = renderPath(id, revision, size);
-      if (await files.exists(path)) return files.uri(path);
-      const { originalPath } = await requirePhoto(context, id);
-      // Once the original is gone and the cache purged, the thumbnail is all that is left.
-      const thumbnail = renderPath(id, revision, "thumbnail");
-      if (!(await files.exists(originalPath)) && (await files.exists(thumbnail))) {
-        return files.uri(thumbnail);
+    render: async (id: string, size: RenderSize, hints: RenderHints = {}) =>
+      uriOf(context, await render(id, size, hints)),
+
+    async developAgain(id: string, size: RenderSize) {
+      async function again() {
+        const record = await requirePhoto(context, id);
+        await requireOriginal(context, record);
+        developer.close();
+        if (record.crashes > 1) await context.lock(() => changePhoto(context, id, { crashes: 1 }));
+        await files.remove(renderFolder(id, size));
+        return make(id, size);
       }
-      const priority = size === "screen" ? PRIORITY.waitedFor : PRIORITY.thumbnail;
-      return files.uri(await queueRender(id, size, priority, hints.signal));
+      return uriOf(context, await enqueue(again, { priority: PRIORITY.waitedFor }));
+    },
+
+    /** A thumbnail of the current look, by any pipeline. */
+    async smallPrint(id: string) {
+      const earlier = await interim(await requirePhoto(context, id), "thumbnail");
+      return bytesOf(context, earlier ?? (await render(id, "thumbnail", {})));
     },
 
     /** Makes both renders when nothing more urgent is waiting. A failure shows when one is asked for. */
@@ -116,19 +137,19 @@ export function createRenders(context: Context) {
       void Promise.allSettled(sizes.map((size) => queueRender(id, size, PRIORITY.background)));
     },
 
-    print: (id: string, look: Look, longEdge: number | null) =>
-      forUser(id, printing(look, longEdge)),
+    /** `findings.note` says whether the print is of a stand-in. */
+    printFullSize: (id: string, look: Look) => forUser(id, printing(look, null)),
 
-    /** As `print`, but the screen render will do when it has that look and is large enough. */
+    /** The screen render will do when it has that look and is large enough. */
     async printAtLeast(id: string, look: Look, longEdge: number): Promise<Uint8Array> {
       if (longEdge <= LONG_EDGE.screen && sameLook(look, (await requirePhoto(context, id)).look)) {
-        return files.read(await queueRender(id, "screen", PRIORITY.waitedFor));
+        return bytesOf(context, await queueRender(id, "screen", PRIORITY.waitedFor));
       }
-      return (await forUser(id, printing(look, longEdge))).bytes;
+      return (await forUser(id, printing(look, longEdge))).result.bytes;
     },
 
-    preview: (id: string, longEdge: number) =>
-      forUser(id, (negative) => negative.preview(longEdge)),
+    preview: async (id: string, longEdge: number) =>
+      (await forUser(id, (negative) => negative.preview(longEdge))).result,
 
     /** Develops a photo that has no record yet, to learn whether it can be. */
     async inspect(row: PhotoRow): Promise<Findings> {
@@ -136,14 +157,4 @@ export function createRenders(context: Context) {
       return (await enqueue(work, { priority: PRIORITY.waitedFor })).findings;
     },
   };
-}
-
-/** Counts a crash against the photo, if any, that was being developed when the app last stopped. */
-export async function countDevelopingCrashes({ db, files }: Context, endedAway: boolean) {
-  if (endedAway) await files.remove(DEVELOPING);
-  for (const id of await files.list(DEVELOPING)) {
-    const crashes = sql`${photos.crashes} + 1`;
-    await db.one(db.update(photos).set({ crashes }).where(eq(photos.id, id)));
-    await files.remove(`${DEVELOPING}/${id}`);
-  }
 }

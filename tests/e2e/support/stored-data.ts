@@ -5,7 +5,8 @@ import { DatabaseSync, type SQLInputValue } from "node:sqlite";
 
 import { expect, type Page } from "@playwright/test";
 
-import { originalPath, renderPath } from "@/lib/library/paths";
+import { originalPath, renderPath, RESERVE, SETTINGS_SIDECAR } from "@/lib/library/paths";
+import { revisionOf } from "@/lib/library/renders/revision";
 
 import { opfsFiles, readOpfs, writeOpfs } from "./opfs";
 import { SEEDED_SIZE, seedRows } from "../../support/seed-rows";
@@ -15,6 +16,8 @@ export { readOpfs as storedFile, removeOpfs as removeStored } from "./opfs";
 /** expo-sqlite keeps a pool of randomly named files, each starting with a header that names it. */
 const POOL = "expo-sqlite";
 const HEADER_BYTES = 4096;
+
+const UNEDITED = revisionOf({ currentEditId: null, note: null });
 
 async function eventually<T>(attempt: () => Promise<T>): Promise<T> {
   let result!: T;
@@ -58,9 +61,11 @@ export async function storedRows(page: Page, sql: string, ...params: SQLInputVal
   return result.map((row) => ({ ...row }));
 }
 
-/** The path of every file that the running app has stored, apart from its database. */
+/** The path of every file that the running app has stored, apart from its database, settings and reserve. */
 export async function storedFiles(page: Page): Promise<string[]> {
-  return (await opfsFiles(page)).filter((file) => !file.startsWith(POOL));
+  return (await opfsFiles(page)).filter(
+    (file) => ![POOL, RESERVE, SETTINGS_SIDECAR].some((start) => file.startsWith(start)),
+  );
 }
 
 /** Quits the app for an empty page of the same origin. Open the app again afterwards. */
@@ -133,7 +138,7 @@ export async function seedLibrary(page: Page, seed: Seed): Promise<string[]> {
       .flatMap((id) => [
         originalPath(id, "jpg"),
         ...(rendered
-          ? (["screen", "thumbnail"] as const).map((size) => renderPath(id, "capture", size))
+          ? (["screen", "thumbnail"] as const).map((size) => renderPath(id, UNEDITED, size))
           : []),
       ]);
     await writeOpfs(page, paths, await paintJpeg(page, hue));

@@ -2,7 +2,6 @@ import { randomUUID } from "node:crypto";
 import * as fs from "node:fs";
 import { tmpdir } from "node:os";
 import path from "node:path";
-import { DatabaseSync } from "node:sqlite";
 import { fileURLToPath, pathToFileURL } from "node:url";
 
 import { onTestFinished, vi } from "vitest";
@@ -11,7 +10,7 @@ import { createLibrary } from "@/lib/library/create-library";
 import { defaultLook } from "@/lib/model/look";
 
 import { contentOf, fakeCamera, fakeDarkroom, fakeFrame } from "./fakes";
-import { filesUnder, nodeConnection, nodeDisk } from "../../support/node-storage";
+import { filesUnder, nodeDisk, nodeSqlite } from "../../support/node-storage";
 
 export const LOOK = defaultLook("portrait-400", 7);
 export const CONTROLS = { facing: "back", zoom: 1, exposureEv: 0, balance: null, raw: true };
@@ -48,11 +47,11 @@ export function createDevice() {
     ...platform
   } = {}) {
     kill();
-    let database;
+    const sqlite = nodeSqlite(root);
     let dead = false;
     kill = () => {
       dead = true;
-      if (database?.isOpen) database.close();
+      sqlite.close();
     };
 
     const app = {
@@ -73,23 +72,34 @@ export function createDevice() {
     );
 
     const library = await createLibrary({
-      async connect() {
-        database = new DatabaseSync(at("library.db"));
-        database.exec("pragma synchronous = off");
-        return watched("sql", nodeConnection(database));
+      sqlite: {
+        async connect(name) {
+          const connection = await sqlite.connect(name);
+          await connection("pragma synchronous = off", []).catch(() => {});
+          return watched("sql", connection);
+        },
+        remove: watched("removeDatabase", sqlite.remove),
       },
+      reserveBytes: 4,
       disk: { ...disk, freeBytes: async () => app.freeBytes },
       darkroom,
       newId: randomUUID,
       ...platform,
     });
 
+    await settle();
+    const database = () =>
+      sqlite.opened.get(
+        fs.existsSync(at("database/second-in-use")) ? "library-2.db" : "library.db",
+      );
+
     const press = ({ frame = Promise.resolve(fakeFrame()), look = LOOK, ...controls } = {}) =>
       library.capture({ camera: app.camera, controls: { ...CONTROLS, ...controls }, look, frame });
 
     return Object.assign(app, {
       library,
-      database,
+      database: database(),
+      watched,
       press,
       /** Takes a photo, lets it develop and gives its id. */
       async shoot(options) {
@@ -98,7 +108,7 @@ export function createDevice() {
         return photo.id;
       },
       rows: (sql, ...params) =>
-        database
+        database()
           .prepare(sql)
           .all(...params)
           .map((row) => ({ ...row })),
@@ -113,7 +123,10 @@ export function createDevice() {
     launch,
     kill: () => kill(),
     temporary,
-    files: () => filesUnder(root).filter((file) => !file.startsWith("library.db")),
+    /** All but the databases, and the reserve that every library has. */
+    files: () => filesUnder(root).filter((file) => !/^(library.*\.db|reserve\/)/.test(file)),
+    /** The files, of any kind, that hold this text. */
+    holding: (text) => filesUnder(root).filter((file) => fs.readFileSync(at(file)).includes(text)),
     read: (name) => new Uint8Array(fs.readFileSync(at(name))),
     remove: (name) => fs.rmSync(at(name), { recursive: true }),
   };

@@ -1,9 +1,9 @@
-import { mkdirSync, writeFileSync } from "node:fs";
+import { mkdirSync, rmSync, writeFileSync } from "node:fs";
 import path from "node:path";
 
 import { expect } from "vitest";
 
-import { launchFresh, settle } from "./device";
+import { createDevice, settle } from "./device";
 
 const needsSpace = ({ kind, args }) =>
   kind === "sql" ? /^(insert|update|commit)/.test(args[0]) : /^(mark|write|copy|moveIn)/.test(kind);
@@ -21,6 +21,8 @@ export const FAULTS = {
 };
 
 function leaveHalfAFile(device, { kind, args }) {
+  // A phone removes the file that is in the way before it renames.
+  if (kind === "rename") rmSync(device.at(args[1]), { force: true });
   const target = { write: args[0], copy: args[1], copyIn: args[1] }[kind];
   if (!target) return;
   mkdirSync(path.dirname(device.at(target)), { recursive: true });
@@ -31,9 +33,14 @@ function leaveHalfAFile(device, { kind, args }) {
  * Runs `act` once for each of its file and database steps, with `fault` striking at that step, and
  * after a restart calls `check`. `outcome` is what the user was told: `value`, `error` or neither.
  */
-export async function atEveryStep(fault, { arrange = async (_app, _device) => {}, act, check }) {
+export async function atEveryStep(
+  fault,
+  { prepare = (_device) => {}, arrange = async (_app, _device) => {}, act, check },
+) {
   for (let chosen = 0; ; chosen++) {
-    const { device, app } = await launchFresh();
+    const device = createDevice();
+    prepare(device);
+    const app = await device.launch();
     const given = await arrange(app, device);
     await settle();
 

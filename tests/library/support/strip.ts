@@ -5,7 +5,11 @@ export const stripDesign = (photoIds) => ({
   stockId: "mono-400",
   showDate: true,
   dateValue: new Date(2026, 11, 24, 18, 30).getTime(),
-  frames: photoIds.map((photoId, index) => ({ photoId, caption: `שלום 👩‍👩‍👧 ${index}` })),
+  frames: photoIds.map((photoId, index) => ({
+    photoId,
+    caption: `שלום 👩‍👩‍👧 ${index}`,
+    offset: index / 4,
+  })),
 });
 
 export const stripPicture = (name) => ({ width: 600, height: 1800, bytes: fakeJpeg({ name }) });

@@ -1,9 +1,8 @@
-import { EntryForm } from "@/components/diary/entry-form";
+import { EntryEditor } from "@/components/diary/entry-editor";
 import { PhotoPlaceholder } from "@/components/roll/photo-placeholder";
-import { Button } from "@/components/ui/button";
 import { Header } from "@/components/ui/header";
 import { Screen } from "@/components/ui/screen";
-import { useEntryDraft } from "@/hooks/diary/use-entry-draft";
+import { useEntryDrafts } from "@/hooks/library/library-queries";
 import { usePhotoWithEntry } from "@/hooks/library/use-photo-with-entry";
 
 import type { ScreenProps } from "./routes";
@@ -11,24 +10,19 @@ import type { ScreenProps } from "./routes";
 export function DiaryEntryScreen({ navigation, route }: ScreenProps<"DiaryEntry">) {
   const { photoId } = route.params;
   const query = usePhotoWithEntry(photoId);
+  const drafts = useEntryDrafts();
+  const unsaved = drafts.data?.find((draft) => draft.photoId === photoId) ?? null;
   const leave = () => navigation.goBack();
-  const draft = useEntryDraft(photoId, query.data?.entry ?? null, leave);
 
   return (
     <Screen>
-      <Header title="Diary" leave={{ label: "Cancel", onPress: leave }}>
-        <Button
-          label="Save"
-          variant="primary"
-          disabled={!draft.canSave}
-          busy={draft.saving}
-          onPress={draft.save}
-        />
-      </Header>
-      {query.data ? (
-        <EntryForm photo={query.data.photo} draft={draft} />
+      {query.data && !drafts.isPending ? (
+        <EntryEditor {...query.data} unsaved={unsaved} onLeave={leave} />
       ) : (
-        <PhotoPlaceholder query={query} onLeave={leave} />
+        <>
+          <Header title="Diary" leave={{ label: "Cancel", onPress: leave }} />
+          <PhotoPlaceholder query={query} onLeave={leave} />
+        </>
       )}
     </Screen>
   );

@@ -2,6 +2,7 @@ import { useNavigation } from "@react-navigation/native";
 import { useCallback } from "react";
 
 import { DiaryRow } from "@/components/diary/diary-row";
+import { DraftRows } from "@/components/diary/draft-rows";
 import { PagedList } from "@/components/roll/paged-list";
 import { EmptyState } from "@/components/ui/empty-state";
 import { Header } from "@/components/ui/header";
@@ -20,6 +21,7 @@ export function DiaryScreen() {
   return (
     <Screen tab>
       <Header title="Diary" />
+      <DraftRows onOpen={open} />
       <PagedList
         what="the diary"
         query={diary}

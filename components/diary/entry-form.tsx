@@ -2,6 +2,7 @@ import { useRef, useState } from "react";
 import { KeyboardAvoidingView, ScrollView, type ScrollViewInstance, View } from "react-native";
 
 import { PhotoImage } from "@/components/roll/photo-image";
+import { Button } from "@/components/ui/button";
 import { cn } from "@/components/ui/cn";
 import { IconButton } from "@/components/ui/icon-button";
 import { Note } from "@/components/ui/note";
@@ -47,6 +48,14 @@ export function EntryForm({ photo, draft }: { photo: Photo; draft: EntryDraft })
           contentFit="contain"
           className="h-20 grow-[2]"
         />
+        {draft.discardResumed && (
+          <View className="flex-row flex-wrap items-center justify-between gap-x-2">
+            <Text variant="label" className="text-amber">
+              Your unsaved draft
+            </Text>
+            <Button label="Discard draft" variant="plain" onPress={draft.discardResumed} />
+          </View>
+        )}
         <View className="min-h-14 flex-row items-center gap-2">
           <Text
             variant={largeText ? "label" : "title"}

@@ -1,6 +1,7 @@
 import { ScrollView, View } from "react-native";
 
 import { Canister } from "@/components/film/canister";
+import { FormatMark } from "@/components/film/format-mark";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
@@ -54,9 +55,7 @@ export function PhotoDetails({ photo, entry }: Props) {
             <Text variant="label">{stock}</Text>
             <Text variant="readout">{formatMoment(photo.date)}</Text>
           </View>
-          <Text variant="readout" className="rounded border border-line px-1.5 text-tiny">
-            {photo.standIn ? "Stand-in" : photo.format}
-          </Text>
+          <FormatMark format={photo.standIn ? "Stand-in" : photo.format} />
         </View>
         <PhotoNote photo={photo} />
         {entry && (

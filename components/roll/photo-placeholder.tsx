@@ -12,7 +12,7 @@ interface Props {
 /** Stands in for a photo that is still loading, could not be read or is gone. */
 export function PhotoPlaceholder({ query, onLeave }: Props) {
   if (query.error) return <LoadFailure what="this photo" query={query} />;
-  if (query.data === undefined) return <Spinner label="Opening the photo" />;
+  if (query.data !== null) return <Spinner label="Opening the photo" />;
   return (
     <EmptyState
       icon="image-outline"

@@ -9,7 +9,7 @@ import { StripExportSheet } from "./strip-export-sheet";
 
 export function StripActions({ builder, className }: { builder: StripBuilder; className: string }) {
   const [exporting, setExporting] = useState(false);
-  const disabled = !builder.complete || builder.importing || builder.saving;
+  const disabled = !builder.complete || !builder.captionsFit || builder.importing || builder.saving;
   return (
     <View className={cn("flex-row flex-wrap gap-2", className)}>
       <Button

@@ -1,11 +1,12 @@
 import { KeyboardAvoidingView, ScrollView } from "react-native";
 
-import { TextField } from "@/components/ui/text-field";
+import { Note } from "@/components/ui/note";
 import type { StripBuilder } from "@/hooks/strip/use-strip-builder";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 import { useFocusedFieldInView } from "@/hooks/ui/use-focused-field-in-view";
-import { CAPTION_LIMIT } from "@/lib/strip/caption-text";
+import { MAX_CAPTION_LENGTH } from "@/lib/library/text-limits";
 
+import { CaptionField } from "./caption-field";
 import { FrameSources } from "./frame-sources";
 import { StripActions } from "./strip-actions";
 import { OptionHeading, StripOptions } from "./strip-options";
@@ -45,19 +46,18 @@ export function StripForm({ builder }: { builder: StripBuilder }) {
           {stacked && preview}
           <FrameSources builder={builder} />
           <StripOptions draft={builder} />
-          <OptionHeading>{`Captions, up to ${CAPTION_LIMIT} characters`}</OptionHeading>
+          <OptionHeading>{`Captions, up to ${MAX_CAPTION_LENGTH} characters`}</OptionHeading>
           {builder.design.frames.map(({ caption }, position) => (
-            <TextField
+            <CaptionField
               key={position}
               label={`Caption ${position + 1}`}
-              placeholder={`Caption ${position + 1}`}
               value={caption}
               onChangeText={(typed) => builder.setCaption(position, typed)}
               readOnly={builder.saving}
-              returnKeyType="done"
               {...fieldProps(position)}
             />
           ))}
+          {builder.draftProblem && <Note error>{builder.draftProblem}</Note>}
           {stacked && actions}
         </ScrollView>
       </KeyboardAvoidingView>

@@ -36,6 +36,11 @@ export function useEntry(photoId: string) {
   return useQuery({ queryKey: ["entry", photoId], queryFn: () => library.entry(photoId) });
 }
 
+/** Typing does not refresh this. It is read anew once no screen is left that uses it. */
+export function useEntryDrafts() {
+  return useQuery({ queryKey: ["entryDrafts"], queryFn: useLibrary().entryDrafts, gcTime: 0 });
+}
+
 export function useStrip(id: string) {
   const library = useLibrary();
   return useQuery({ queryKey: ["strip", id], queryFn: () => library.strip(id) });

@@ -20,13 +20,18 @@ export function useStripBuilder(photoIds: string[]) {
   const library = useLibrary();
   const navigation = useNavigation();
   const draft = useStripDraft(photoIds);
-  const { design } = draft;
+  /** A strip is dated when it is made, however long the builder has been open. */
+  const designNow = () => ({ ...draft.design, dateValue: Date.now() });
 
   // The booth and the Roll take over the screen, and going back closes them first.
   const [source, setSource] = useState<Source | null>(null);
   const closeSource = () => setSource(null);
   usePreventRemove(source !== null, closeSource);
-  const allowLeaving = useLeaveGuard(draft.changed && source === null, "Discard this strip?");
+  const allowLeaving = useLeaveGuard(
+    draft.changed && source === null,
+    "Discard this strip?",
+    draft.eraseDraft,
+  );
 
   const importing = useMutation({
     async mutationFn([...slots]: number[]) {
@@ -42,9 +47,11 @@ export function useStripBuilder(photoIds: string[]) {
 
   const saving = useMutation({
     async mutationFn() {
+      const design = designNow();
       const { picture, thumbnail } = await developStrip(Skia, library, design);
       return library.saveStrip(design, picture, thumbnail);
     },
+    onSuccess: draft.eraseDraft,
     onError: (error) =>
       void inform("The strip was not saved", messageFor(error, "Please try again.")),
   });
@@ -69,6 +76,7 @@ export function useStripBuilder(photoIds: string[]) {
         },
       }),
     async makeExport() {
+      const design = designNow();
       const { picture } = await developStrip(Skia, library, design);
       return library.exportStrip({ picture, date: design.dateValue });
     },

@@ -85,7 +85,7 @@ export const disk: Disk = {
     if (file.uri.startsWith(Paths.cache.uri) && file.exists) file.delete();
   },
 
-  freeBytes: async () => Paths.availableDiskSpace ?? Infinity,
+  hasRoomFor: async (bytes) => (Paths.availableDiskSpace ?? Infinity) >= bytes,
 
   // `Directory.size` blocks until it has walked the whole tree, so it is asked of small folders only.
   async usage() {

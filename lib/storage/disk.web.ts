@@ -1,5 +1,7 @@
+import { createMutex } from "@/lib/common/mutex";
 import { checksumOf } from "@/lib/storage/checksum";
 import { createObjectUrls } from "@/lib/storage/object-urls";
+import { saysStorageIsFull } from "@/lib/storage/storage-full";
 import type { Disk } from "@/lib/storage/types";
 
 /** Every browser with OPFS has `move`, but TypeScript's DOM types do not yet. */
@@ -52,6 +54,23 @@ const copyIn = async (uri: string, to: string) => write(to, await blobAt(uri));
 
 const read = async (path: string) => new Uint8Array(await (await fileAt(path)).arrayBuffer());
 
+/** More than any file that a browser's cameras make. The probe takes this room while it runs. */
+const MAX_PROBE_BYTES = 12 * 2 ** 20;
+const probeInTurn = createMutex();
+
+/** Browsers give a made-up quota, against fingerprinting, so the only way to know is to ask for the room. */
+async function probe(bytes: number) {
+  try {
+    const stream = await (await handleAt("probe", true)).createWritable();
+    await stream.truncate(bytes);
+    await stream.abort();
+    return true;
+  } catch (error) {
+    if (saysStorageIsFull(error)) return false;
+    throw error;
+  }
+}
+
 export const disk: Disk = {
   size: (path) => fileAt(path).then((file) => file.size, ifAbsent(null)),
 
@@ -94,10 +113,7 @@ export const disk: Disk = {
 
   release: async (uri) => URL.revokeObjectURL(uri),
 
-  async freeBytes() {
-    const { quota = Infinity, usage = 0 } = await navigator.storage.estimate();
-    return quota - usage;
-  },
+  hasRoomFor: (bytes) => probeInTurn(() => probe(Math.min(bytes, MAX_PROBE_BYTES))),
 
   async usage() {
     const { usage = 0 } = await navigator.storage.estimate();

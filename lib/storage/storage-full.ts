@@ -1,3 +1,4 @@
+import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
 import type { Disk } from "@/lib/storage/types";
 
@@ -12,7 +13,10 @@ const LOW_SPACE_BYTES = 64 * 2 ** 20;
 /** File systems and browsers refuse writes somewhat before the free space that they report is used. */
 const SLACK_BYTES = 4 * 2 ** 20;
 
-export const isLowOnSpace = async (disk: Disk) => (await disk.freeBytes()) < LOW_SPACE_BYTES;
+const lacksRoom = async (disk: Disk, bytes: number) =>
+  (await bestEffort("measure free space", disk.hasRoomFor(bytes))) === false;
+
+export const isLowOnSpace = (disk: Disk) => lacksRoom(disk, LOW_SPACE_BYTES);
 
 export const saysStorageIsFull = (error: unknown) =>
   error instanceof StorageFull || /ENOSPC|no space|disk is full|quota/i.test(String(error));
@@ -22,5 +26,5 @@ export const saysStorageIsFull = (error: unknown) =>
  * user's language, so the free space is evidence too.
  */
 export async function isStorageFull(error: unknown, disk: Disk, bytes = 0): Promise<boolean> {
-  return saysStorageIsFull(error) || (await disk.freeBytes()) < bytes + SLACK_BYTES;
+  return saysStorageIsFull(error) || lacksRoom(disk, bytes + SLACK_BYTES);
 }

@@ -32,7 +32,7 @@ export interface Disk {
   moveIn(uri: string, to: string): Promise<void>;
   /** Removes the file at `uri` if it is one of this app's temporary copies. */
   release(uri: string): Promise<void>;
-  freeBytes(): Promise<number>;
+  hasRoomFor(bytes: number): Promise<boolean>;
   /** What the library takes, and whether the system has promised not to clear it to make room. */
   usage(): Promise<{ bytes: number; persistent: boolean }>;
 }

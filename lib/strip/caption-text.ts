@@ -1,22 +1,13 @@
-export const CAPTION_LIMIT = 40;
+import { splitGraphemes } from "unicode-segmenter/grapheme";
 
-/**
- * What is seen as one character: a flag, or anything with its accents, skin tones and joined parts.
- * Hermes has no `Intl.Segmenter`.
- */
-const SEEN_AS_ONE =
-  /[\u{1F1E6}-\u{1F1FF}]{2}|.(?:[\p{M}\u{1F3FB}-\u{1F3FF}\u{E0020}-\u{E007F}]|\u200D.?)*/gu;
+import { MAX_CAPTION_LENGTH } from "@/lib/library/text-limits";
 
-/** One line of at most the limit in code points. A character that only partly fits is left out. */
-export function tidyCaption(typed: string): string {
-  const line = typed.replace(/[\p{Cc}\u2028\u2029]+/gu, " ");
-  let caption = "";
-  for (const [character] of line.matchAll(SEEN_AS_ONE)) {
-    if (Array.from(caption + character).length > CAPTION_LIMIT) break;
-    caption += character;
-  }
-  return caption;
-}
+/** Makes one line of what was typed or pasted. */
+export const tidyCaption = (typed: string) => typed.replace(/[\p{Cc}\u2028\u2029]+/gu, " ");
+
+/** A caption that is too long cannot be saved, but is previewed as far as the limit. */
+export const printedCaption = (caption: string) =>
+  Array.from(splitGraphemes(caption)).slice(0, MAX_CAPTION_LENGTH).join("");
 
 const RIGHT_TO_LEFT =
   /[\u0590-\u08FF\uFB1D-\uFDFF\uFE70-\uFEFF\u{10800}-\u{10FFF}\u{1E800}-\u{1EFFF}]/u;

@@ -1,3 +1,4 @@
+import { characterCount, MAX_CAPTION_LENGTH } from "@/lib/library/text-limits";
 import type { StripDesign } from "@/lib/library/types";
 
 export const POSITIONS = [0, 1, 2, 3];
@@ -30,6 +31,12 @@ export function withFrame(
 export function emptyPositions({ frames }: StripDesign): number[] {
   return POSITIONS.filter((position) => frames[position].photoId === null);
 }
+
+export const writtenCaptions = ({ frames }: StripDesign) =>
+  frames.map(({ caption }) => caption).filter((caption) => caption.trim() !== "");
+
+export const captionsFit = ({ frames }: StripDesign) =>
+  frames.every(({ caption }) => characterCount(caption) <= MAX_CAPTION_LENGTH);
 
 /** Adds a photo to those picked, or takes it out. At the limit it takes the place of the last. */
 export function togglePick(picked: string[], id: string, limit: number): string[] {

@@ -4,6 +4,7 @@ import type { StripDesign } from "@/lib/library/types";
 import { fitLongEdge, type Size } from "@/lib/model/geometry";
 import { formatDay, localTime } from "@/lib/system/dates";
 
+import { printedCaption } from "./caption-text";
 import { drawLettering, type Lettering } from "./draw-lettering";
 import { PREVIEW_SIDE, STRIP_PAPERS, stripLayout } from "./layout";
 
@@ -15,7 +16,7 @@ export function stripLettering(design: StripDesign): Lettering[] {
   return [
     ...design.frames.map(({ caption }, position): Lettering => ({
       face: "caption",
-      text: caption,
+      text: printedCaption(caption),
       colour: ink,
       box: rows[position].caption,
     })),

@@ -1,13 +1,16 @@
 import { format } from "date-fns/format";
 
 /**
- * What the clock showed where something was made, as 2027-01-06T17:40:02+01:00. An imported picture
- * may not know its offset. It reads the same in every time zone, and its first ten characters are its day.
+ * What the clock showed where something was made, as 2027-01-06T17:40:02+01:00. The offset
+ * may be unknown. It reads the same in every time zone, and its first ten characters are its day.
  */
 export type LocalTime = string;
 
 /** The device's clock at a moment. */
 export const localTime = (timeMs: number): LocalTime => format(timeMs, "yyyy-MM-dd'T'HH:mm:ssxxx");
+
+/** For a moment whose zone was not recorded: the device's clock, claiming no offset. */
+export const guessedTime = (timeMs: number): LocalTime => localTime(timeMs).slice(0, 19);
 
 /** In milliseconds, for sorting. A time with no offset is taken to be in the device's zone. */
 export const instantOf = (time: LocalTime) => Date.parse(time);

@@ -1,7 +1,8 @@
 import { createHash } from "node:crypto";
 
 import { button, expect, openApp, openTab, shoot, test } from "./support/app";
-import { photoCells } from "./support/roll";
+import { opfsFiles } from "./support/opfs";
+import { answer, openNewestPhoto, photoCells } from "./support/roll";
 import {
   changeDatabase,
   closeApp,
@@ -14,6 +15,12 @@ import {
   storedRows,
 } from "./support/stored-data";
 
+async function leaveFree(context, page, origin, bytes) {
+  const browser = await context.newCDPSession(page);
+  const { usage } = await browser.send("Storage.getUsageAndQuota", { origin });
+  await browser.send("Storage.overrideQuotaForOrigin", { origin, quotaSize: usage + bytes });
+}
+
 const checksum = (bytes) => createHash("sha256").update(bytes).digest("hex");
 
 test("an original whose record was never written is recovered, and its render rebuilt", async ({
@@ -23,7 +30,7 @@ test("an original whose record was never written is recovered, and its render re
   await shoot(page);
   await expect
     .poll(() => storedFiles(page))
-    .toContainEqual(expect.stringMatching(/thumbnails\/capture.jpg$/));
+    .toContainEqual(expect.stringMatching(/thumbnails\/capture-v\d+.jpg$/));
   const [before] = await storedRows(page, "select * from photos");
   const original = checksum(await storedFile(page, before.original_path));
 
@@ -38,9 +45,9 @@ test("an original whose record was never written is recovered, and its render re
 });
 
 test("a full disk refuses the shot and keeps nothing of it", async ({ page, context, baseURL }) => {
-  // Room for the database but not for a RAW. Chromium reads the limit when storage is first used.
+  // Room for the database and the reserve but not for a RAW. Chromium reads the limit when storage is first used.
   const browser = await context.newCDPSession(page);
-  await browser.send("Storage.overrideQuotaForOrigin", { origin: baseURL, quotaSize: 3_000_000 });
+  await browser.send("Storage.overrideQuotaForOrigin", { origin: baseURL, quotaSize: 7_000_000 });
   await openApp(page);
   await button(page, "Shutter").click();
   await expect(page.getByText("Not enough storage")).toBeVisible();
@@ -68,11 +75,33 @@ test("a second tab is told why it cannot open, and opens once the first is close
   await expect(photoCells(second)).toHaveCount(2);
 });
 
-test("a damaged database is reported and left as it is", async ({ page }) => {
-  await page.goto("/?camera=sample");
+test("a damaged database is rebuilt, with the damaged file kept aside", async ({ page }) => {
+  await openApp(page);
+  await shoot(page);
+  await button(page, "Continue to diary").click();
+  await page.getByRole("textbox").fill("Still here");
+  await button(page, "Save").click();
+  await expect(page.getByRole("textbox")).toBeHidden();
   await replaceDatabase(page, (bytes) => bytes.fill(0x55));
+
   await page.goto("/?camera=sample");
   await expect(page.getByText("database is damaged")).toBeVisible();
+  await button(page, "Rebuild").click();
+  await openTab(page, "Diary");
+  await expect(page.getByText("Still here")).toBeVisible();
   await closeApp(page);
   expect([...new Set((await storedDatabase(page)).bytes)]).toEqual([0x55]);
+});
+
+test("a photo can be deleted when the disk is full", async ({ page, context, baseURL }) => {
+  await seedLibrary(page, { photos: 3, entries: 3 });
+  await openApp(page);
+  await expect.poll(() => opfsFiles(page, "reserve")).toHaveLength(4);
+  await closeApp(page);
+  await leaveFree(context, page, baseURL, 0);
+
+  await openNewestPhoto(page);
+  await button(page, "Delete").click();
+  await answer(page, "Delete");
+  await expect(photoCells(page)).toHaveCount(2);
 });

@@ -1,31 +1,30 @@
 import * as fc from "fast-check";
 import { expect, test } from "vitest";
 
-import { breakInTwo, isRightToLeft, tidyCaption } from "@/lib/strip/caption-text";
+import { breakInTwo, isRightToLeft, printedCaption, tidyCaption } from "@/lib/strip/caption-text";
+import { captionsFit } from "@/lib/strip/draft";
 
 const SEEDED = { seed: 8 };
 
-test("a caption keeps forty characters, emoji included", () => {
-  expect(tidyCaption("a".repeat(41))).toBe("a".repeat(40));
-  expect(tidyCaption(`a${"🌅".repeat(45)}`)).toBe(`a${"🌅".repeat(39)}`);
+test("a caption becomes one line, and is never cut", () => {
+  expect(tidyCaption(`${"a".repeat(37)} 2026`)).toBe(`${"a".repeat(37)} 2026`);
   expect(tidyCaption("pasted\r\nlines\t<b>&")).toBe("pasted lines <b>&");
   expect(tidyCaption("👩‍👩‍👧 می‌خواهم ")).toBe("👩‍👩‍👧 می‌خواهم ");
 });
 
-test.each(["👩‍👩‍👧", "👋🏽", "🇳🇵", "कि", "1️⃣"])("%s is kept whole or not at all", (character) => {
-  const room = "a".repeat(40 - Array.from(character).length);
-  expect(tidyCaption(`${room}${character}b`)).toBe(room + character);
-  expect(tidyCaption(`a${room}${character}`)).toBe(`a${room}`);
+test.each(["a", "👩‍👩‍👧", "👋🏽", "🇳🇵", "कि", "1️⃣"])("%s counts as one character", (character) => {
+  const fits = (caption) => captionsFit({ frames: [{ caption }] });
+  expect([fits(character.repeat(40)), fits(character.repeat(41))]).toEqual([true, false]);
+  expect(printedCaption(character.repeat(41))).toBe(character.repeat(40));
 });
 
-test("any text becomes one well-formed line that tidying leaves alone", async () => {
+test("any text is previewed as a well-formed line that would fit", async () => {
   const property = fc.property(
     fc.string({ unit: "binary", maxLength: 80, size: "max" }),
     (typed) => {
-      const caption = tidyCaption(typed);
+      const caption = printedCaption(tidyCaption(typed));
       expect(caption.isWellFormed()).toBe(true);
-      expect(Array.from(caption).length).toBeLessThanOrEqual(40);
-      expect(tidyCaption(caption)).toBe(caption);
+      expect(captionsFit({ frames: [{ caption }] })).toBe(true);
     },
   );
   await fc.assert(property, SEEDED);

@@ -32,7 +32,7 @@ export function nodeDisk(root: string): Disk {
     async release(uri) {
       if (fileURLToPath(uri).startsWith(at("tmp/"))) fs.rmSync(fileURLToPath(uri), { force: true });
     },
-    freeBytes: async () => Infinity,
+    hasRoomFor: async () => true,
     async usage() {
       const sizes = filesUnder(root).map((name) => fs.statSync(at(name)).size);
       return { bytes: sizes.reduce((sum, size) => sum + size, 0), persistent: true };

@@ -104,10 +104,10 @@ export async function capture(
   }
 
   async function store() {
-    const seen = await exposure.frame;
+    const [seen, lowOnSpace] = await Promise.all([exposure.frame, isLowOnSpace(files)]);
     const frame = seen && (await bestEffort("store the shutter frame", storeFrame(seen)));
     // A shot that does not fit is refused whole, so near a full disk nothing is promised early.
-    confirmed = frame !== null && !(await isLowOnSpace(files)) && (await exposure.exposed);
+    confirmed = frame !== null && !lowOnSpace && (await exposure.exposed);
     if (confirmed) confirm();
     try {
       return await storeShot(await exposure.shot, frame);

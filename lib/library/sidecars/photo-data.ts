@@ -6,7 +6,7 @@ import { EXTENSIONS } from "@/lib/library/photos/formats";
 import { idSchema } from "@/lib/library/sidecars/kind";
 import { lookSchema } from "@/lib/model/look";
 import { lightingSchema } from "@/lib/model/white-balance";
-import { clockReading, instantOf, localTime } from "@/lib/system/dates";
+import { clockReading, guessedTime, instantOf } from "@/lib/system/dates";
 
 /** No time zone is further from UTC. */
 const MAX_OFFSET_MS = 15 * 3_600_000;
@@ -24,7 +24,7 @@ const entry = z
     writtenAt: z.string().default(""),
     updatedAt: z.number(),
   })
-  .transform((entry) => ({ ...entry, writtenAt: entry.writtenAt || localTime(entry.createdAt) }));
+  .transform((entry) => ({ ...entry, writtenAt: entry.writtenAt || guessedTime(entry.createdAt) }));
 
 /** What is known when a photo arrives. The columns of the same names say what each field means. */
 const arrival = z.object({
@@ -56,7 +56,7 @@ const holdsItsOriginal = ({ id, originalPath: path }: NewPhoto) =>
 /** Format 1 sorted an import by when it was imported, and believed dates that do not exist. */
 function withOneDate<Photo extends NewPhoto>(photo: Photo): Photo {
   const offset = clockReading(photo.takenAt) - photo.createdAt;
-  if (Number.isNaN(offset)) return { ...photo, takenAt: localTime(photo.createdAt) };
+  if (Number.isNaN(offset)) return { ...photo, takenAt: guessedTime(photo.createdAt) };
   const agrees = Math.abs(offset) <= MAX_OFFSET_MS;
   return agrees ? photo : { ...photo, createdAt: instantOf(photo.takenAt) };
 }

@@ -5,7 +5,7 @@ import { STOCK_IDS } from "@/constants/stocks";
 import { photos, stripFrames, strips } from "@/drizzle/schema";
 import { STRIP_NAMES, stripPath, STRIPS } from "@/lib/library/paths";
 import { idSchema, type Kind } from "@/lib/library/sidecars/kind";
-import { localTime } from "@/lib/system/dates";
+import { guessedTime } from "@/lib/system/dates";
 
 export const stripFrameSchema = z.object({
   photoId: idSchema.nullable().default(null),
@@ -30,7 +30,7 @@ const stripDataSchema = stripDesignSchema
     width: z.number().default(0),
     height: z.number().default(0),
   })
-  .transform((strip) => ({ ...strip, madeAt: strip.madeAt || localTime(strip.dateValue) }));
+  .transform((strip) => ({ ...strip, madeAt: strip.madeAt || guessedTime(strip.dateValue) }));
 export type StripData = z.output<typeof stripDataSchema>;
 
 /** A frame whose row is lost is left empty. */

@@ -20,6 +20,7 @@ import {
 } from "@/lib/library/sidecars/strip-kind";
 import type { Strip, StripDesign, Strips } from "@/lib/library/strips/types";
 import { MAX_CAPTION_LENGTH } from "@/lib/library/text-limits";
+import { localTime } from "@/lib/system/dates";
 
 const NEEDS_FOUR = "A strip needs four photos.";
 
@@ -49,7 +50,8 @@ async function saveStrip(context: Context, input: StripDesign, picture: Jpeg, th
   const design = checked(stripInput, input);
   const { width, height } = picture;
   const [id, createdAt] = [context.newId(), context.now()];
-  const strip = stripKind.schema.parse({ ...design, id, createdAt, width, height });
+  const madeAt = localTime(design.dateValue);
+  const strip = stripKind.schema.parse({ ...design, id, createdAt, madeAt, width, height });
   const hide = (deletedAt: number | null) =>
     db.update(strips).set({ deletedAt }).where(eq(strips.id, id));
 

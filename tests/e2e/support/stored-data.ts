@@ -64,7 +64,7 @@ export async function storedRows(page: Page, sql: string, ...params: SQLInputVal
 /** The path of every file that the running app has stored, apart from its database, settings and reserve. */
 export async function storedFiles(page: Page): Promise<string[]> {
   return (await opfsFiles(page)).filter(
-    (file) => ![POOL, RESERVE, SETTINGS_SIDECAR].some((start) => file.startsWith(start)),
+    (file) => ![POOL, "probe", RESERVE, SETTINGS_SIDECAR].some((start) => file.startsWith(start)),
   );
 }
 

@@ -81,7 +81,7 @@ export function createDevice() {
         remove: watched("removeDatabase", sqlite.remove),
       },
       reserveBytes: 4,
-      disk: { ...disk, freeBytes: async () => app.freeBytes },
+      disk: { ...disk, hasRoomFor: async (bytes) => bytes <= app.freeBytes },
       darkroom,
       newId: randomUUID,
       ...platform,

@@ -61,7 +61,7 @@ const probeInTurn = createMutex();
 /** Browsers give a made-up quota, against fingerprinting, so the only way to know is to ask for the room. */
 async function probe(bytes: number) {
   try {
-    const stream = await (await handleAt("probe", true)).createWritable();
+    const stream = await (await handleAt("cache/probe", true)).createWritable();
     await stream.truncate(bytes);
     await stream.abort();
     return true;

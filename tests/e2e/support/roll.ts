@@ -24,7 +24,8 @@ export async function shownPhoto(page: Page, stock: string) {
 export async function thumbnailOf(control: Locator) {
   const image = control.locator("img").last();
   await expect.poll(() => image.evaluate((img) => img.naturalWidth)).toBeGreaterThan(0);
-  return pixelsOf(image);
+  // The element is replaced when a newer picture arrives.
+  return pixelsOf(image).catch(() => pixelsOf(image));
 }
 
 export async function answer(page: Page, choice: string) {

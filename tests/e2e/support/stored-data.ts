@@ -61,10 +61,13 @@ export async function storedRows(page: Page, sql: string, ...params: SQLInputVal
   return result.map((row) => ({ ...row }));
 }
 
-/** The path of every file that the running app has stored, apart from its database, settings and reserve. */
+/** The path of every file that the running app has stored, apart from those that every library has. */
 export async function storedFiles(page: Page): Promise<string[]> {
   return (await opfsFiles(page)).filter(
-    (file) => ![POOL, "probe", RESERVE, SETTINGS_SIDECAR].some((start) => file.startsWith(start)),
+    (file) =>
+      ![POOL, "cache/probe", "cache/errors.json", RESERVE, SETTINGS_SIDECAR].some((start) =>
+        file.startsWith(start),
+      ),
   );
 }
 

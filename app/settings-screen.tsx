@@ -1,6 +1,7 @@
 import { useNavigation } from "@react-navigation/native";
 import { ScrollView, View } from "react-native";
 
+import { BackupSettings } from "@/components/settings/backup-settings";
 import { CameraSettings } from "@/components/settings/camera-settings";
 import { Section } from "@/components/settings/section";
 import { Button } from "@/components/ui/button";
@@ -16,6 +17,7 @@ export function SettingsScreen() {
       <Header title="Settings" />
       <ScrollView contentContainerClassName="gap-6 px-4 pb-6 pt-2">
         <CameraSettings />
+        <BackupSettings />
         <Section title="Privacy">
           {PRIVACY_STATEMENT.map(({ title, text }) => (
             <View key={title}>

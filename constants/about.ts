@@ -11,7 +11,7 @@ export const PRIVACY_STATEMENT = [
     text: "Photos, strips and diary entries stay in the app’s private storage. Deleting the app deletes them.",
   },
   {
-    title: "Shared only when you export",
+    title: "Shared only when you export or back up",
     text: "A finished photo carries its date and no location. An imported picture’s original keeps whatever it held, which may include a location.",
   },
   {
@@ -20,6 +20,6 @@ export const PRIVACY_STATEMENT = [
   },
   {
     title: "Backups on Android",
-    text: "Cloud backup is off for this app, so export what you want to keep. A direct transfer to a new phone may still bring everything along.",
+    text: "Cloud backup is off for this app, so back up from here to keep a copy. A direct transfer to a new phone may still bring everything along.",
   },
 ];

@@ -1,8 +1,8 @@
 import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
 
+import { loadLastStock } from "@/hooks/camera/load-last-stock";
 import { useLibrary } from "@/hooks/library/library-context";
-import { loadLastStock } from "@/hooks/shell/load-last-stock";
 import { messageFor } from "@/lib/common/user-error";
 import type { Progress } from "@/lib/library/types";
 

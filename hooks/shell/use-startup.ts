@@ -7,8 +7,8 @@ import { type QueryClient, useQuery, useQueryClient } from "@tanstack/react-quer
 import { useFonts } from "expo-font";
 import { getLocales } from "expo-localization";
 
+import { loadLastStock } from "@/hooks/camera/load-last-stock";
 import { keepQueriesFresh } from "@/hooks/library/keep-queries-fresh";
-import { loadLastStock } from "@/hooks/shell/load-last-stock";
 import { openLibrary } from "@/lib/library/open-library";
 import { setDateLocale } from "@/lib/system/dates";
 

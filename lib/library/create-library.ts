@@ -1,6 +1,7 @@
 import { bestEffort } from "@/lib/common/best-effort";
 import { createMutex } from "@/lib/common/mutex";
 import type { Darkroom } from "@/lib/develop/types";
+import { createBackups } from "@/lib/library/backup/create-backups";
 import { createArrivals } from "@/lib/library/capture/arrivals";
 import { openRawGuard } from "@/lib/library/capture/raw-guard";
 import { createShutter } from "@/lib/library/capture/shutter";
@@ -76,6 +77,7 @@ export async function createLibrary(platform: Platform): Promise<Library> {
     ...createDiary(context, arrivals),
     ...createStrips(context, arrivals),
     ...createExporter(context, renders, arrivals),
+    ...createBackups(context, renders, arrivals),
 
     settings: () => userSettings(context),
     async updateSettings(change) {

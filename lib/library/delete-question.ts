@@ -1,7 +1,7 @@
 export type Deletable =
   { kind: "photo"; id: string; hasEntry: boolean } | { kind: "strip"; id: string };
 
-const count = (n: number, one: string, many = `${one}s`) => `${n} ${n === 1 ? one : many}`;
+export const count = (n: number, one: string, many = `${one}s`) => `${n} ${n === 1 ? one : many}`;
 
 /** Names everything that will go, including diary entries that are not on screen. */
 export function deleteQuestion(items: Deletable[]): { title: string; message: string } {

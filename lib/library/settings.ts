@@ -22,6 +22,14 @@ export const settingsSchema = z.object({
 });
 export type Settings = z.output<typeof settingsSchema>;
 
+/** A choice that was made here stays. One that is still at its default takes the other's. */
+export function mergeSettings(ours: Settings, theirs: Settings): Settings {
+  const defaults: Record<string, unknown> = settingsSchema.parse({});
+  const chosen = Object.entries(ours).filter(([name, value]) => value !== defaults[name]);
+  const cameraLooks = { ...theirs.cameraLooks, ...ours.cameraLooks };
+  return { ...theirs, ...Object.fromEntries(chosen), cameraLooks };
+}
+
 /** With what the app notes about this one device, which a backup leaves out. */
 const storedSchema = settingsSchema.extend({
   rawNoticeShown: z.boolean().default(false),

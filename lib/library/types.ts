@@ -1,5 +1,6 @@
 import type { StoreApi } from "zustand/vanilla";
 
+import type { Backups } from "@/lib/library/backup/types";
 import type { Shutter } from "@/lib/library/capture/types";
 import type { Diary } from "@/lib/library/diary/types";
 import type { Exporter } from "@/lib/library/exporter";
@@ -8,6 +9,7 @@ import type { OnProgress } from "@/lib/library/progress";
 import type { Settings } from "@/lib/library/settings";
 import type { Strips } from "@/lib/library/strips/types";
 
+export type * from "@/lib/library/backup/types";
 export type * from "@/lib/library/capture/types";
 export type * from "@/lib/library/diary/types";
 export type { ExportFile } from "@/lib/library/exporter";
@@ -22,7 +24,7 @@ export type { Settings };
 export type Change = "content" | "settings" | "drafts";
 
 /** Everything the user has made. Expected failures reject with a UserError. */
-export interface Library extends Shutter, Photos, Diary, Strips, Exporter {
+export interface Library extends Shutter, Photos, Diary, Strips, Exporter, Backups {
   settings(): Promise<Settings>;
   updateSettings(change: Partial<Settings>): Promise<void>;
 

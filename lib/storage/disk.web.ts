@@ -35,11 +35,14 @@ function ifAbsent<T>(value: T) {
   };
 }
 
-async function write(path: string, content: Uint8Array | Blob) {
-  const stream = await (await handleAt(path, true)).createWritable();
+export async function writeTo(handle: FileSystemFileHandle, content: Uint8Array | Blob) {
+  const stream = await handle.createWritable();
   await stream.write(content as Uint8Array<ArrayBuffer> | Blob);
   await stream.close();
 }
+
+export const writeAt = async (path: string, content: Uint8Array | Blob) =>
+  writeTo(await handleAt(path, true), content);
 
 async function list(path: string) {
   const names: string[] = [];
@@ -50,7 +53,7 @@ async function list(path: string) {
 /** A browser's picker gives a blob: address, so this fetch never leaves the page. */
 const blobAt = async (uri: string) => (await fetch(uri)).blob();
 
-const copyIn = async (uri: string, to: string) => write(to, await blobAt(uri));
+const copyIn = async (uri: string, to: string) => writeAt(to, await blobAt(uri));
 
 const read = async (path: string) => new Uint8Array(await (await fileAt(path)).arrayBuffer());
 
@@ -88,9 +91,9 @@ export const disk: Disk = {
 
   mark: async (path) => void (await handleAt(path, true)),
 
-  write,
+  write: writeAt,
 
-  copy: async (from, to) => write(to, await fileAt(from)),
+  copy: async (from, to) => writeAt(to, await fileAt(from)),
 
   async rename(from, to) {
     const handle = (await handleAt(from)) as MovableFileHandle;

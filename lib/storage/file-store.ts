@@ -46,6 +46,9 @@ export function createFileStore(disk: Disk) {
         (part) => disk.write(part, bytes),
         () => bytes.length,
       ),
+    /** `fill` writes about that many bytes at the path that it is given. If it rejects, nothing is kept. */
+    create: (path: string, bytes: number, fill: (part: string) => Promise<void>) =>
+      atomically(path, fill, () => bytes),
     copy: (from: string, to: string) =>
       atomically(
         to,

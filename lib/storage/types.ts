@@ -49,3 +49,28 @@ export interface Sqlite {
   /** Closes and removes the file, if it is there. */
   remove(name: string): Promise<void>;
 }
+
+/**
+ * A folder that the user has picked, outside the app. It offers only what Android's content://
+ * folders can do: nothing is renamed, replaced or found by its path.
+ */
+export interface PickedFolder {
+  kind: "folder";
+  name: string;
+  list(): Promise<Map<string, PickedFolder | PickedFile>>;
+  /** These three need a name that is not taken. A write that fails may leave part of its file. */
+  makeFolder(name: string): Promise<PickedFolder>;
+  write(name: string, bytes: Uint8Array): Promise<void>;
+  /** Copies one of the app's own files here, under the same name. */
+  copyFrom(path: string): Promise<void>;
+  remove(): Promise<void>;
+}
+
+export interface PickedFile {
+  kind: "file";
+  size(): Promise<number>;
+  read(): Promise<Uint8Array>;
+  /** Copies it to a path among the app's own files. */
+  copyTo(path: string): Promise<void>;
+  remove(): Promise<void>;
+}

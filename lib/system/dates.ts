@@ -15,8 +15,11 @@ export const guessedTime = (timeMs: number): LocalTime => localTime(timeMs).slic
 /** In milliseconds, for sorting. A time with no offset is taken to be in the device's zone. */
 export const instantOf = (time: LocalTime) => Date.parse(time);
 
-/** The clock's reading as if it were UTC. NaN if there is no such date. */
+/** The clock's reading as if it were UTC. */
 export const clockReading = (time: LocalTime) => Date.parse(`${time.slice(0, 19)}Z`);
+
+export const isLocalTime = (text: string) =>
+  /^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d([+-]\d\d:\d\d)?$/.test(text) && !Number.isNaN(instantOf(text));
 
 const DAY = { day: "numeric", month: "short", year: "numeric", timeZone: "UTC" } as const;
 const MOMENT = { ...DAY, hour: "numeric", minute: "2-digit" } as const;

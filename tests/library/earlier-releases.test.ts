@@ -1,11 +1,12 @@
 import { cpSync } from "node:fs";
 
-import { expect, test } from "vitest";
+import { describe, expect, test } from "vitest";
 
 import { patchLab } from "../support/colour";
 import { decodePicture, nodeDarkroom } from "../support/darkroom";
 import { bytesAt, createDevice } from "./support/device";
 import { redCorner } from "./support/pictures";
+import { stripDesign } from "./support/strip";
 
 const pixelsAt = async (uri) => decodePicture(bytesAt(await uri));
 
@@ -76,4 +77,48 @@ test("the library written by release 0.1 opens whole", async () => {
   const later = await device.launch();
   expect(await later.ids()).toEqual([strip, imported, selfie, raw]);
   expect((await later.library.entry(raw)).text).toBe("A red door.\n赤い扉 🚪");
+});
+
+describe("what release 0.2 wrote", () => {
+  async function expectWhole({ library, rows }) {
+    const { items } = await library.roll(null);
+    expect(items).toMatchObject([
+      { kind: "strip", date: "2026-12-24T18:30:00+09:00" },
+      { stockId: "daylight-200", date: "2027-01-06T17:43:00+09:00" },
+      { stockId: "slide-100", hasEntry: false },
+      { stockId: "mono-400", hasEntry: true, date: "2027-01-06T17:41:00+09:00" },
+    ]);
+    const [strip, imported, selfie, raw] = items.map(({ id }) => id);
+    expect(await library.photo(raw)).toMatchObject({
+      format: "RAW",
+      look: { paper: "matte", fill: 10 },
+    });
+    expect(rows("select id from photos where flash_fired")).toEqual([{ id: raw }]);
+    expect(rows("select * from edits")).toHaveLength(2);
+    expect((await library.entry(raw)).text).toBe("A red door.\n赤い扉 🚪");
+    expect((await library.strip(strip)).frames).toEqual(
+      stripDesign([raw, selfie, imported, null]).frames,
+    );
+    expect(await library.settings()).toMatchObject({
+      gridMode: "thirds",
+      reviewAfterShot: false,
+      cameraLooks: { "slide-100": { vignette: 40 } },
+    });
+    expect(redCorner(await pixelsAt(library.render(selfie, "screen")))).toEqual(["top right"]);
+  }
+
+  test.each(["with", "without"])("opens whole as a library, %s its database", async (how) => {
+    const device = createDevice();
+    cpSync("tests/fixtures/library-0.2", device.at(""), { recursive: true });
+    if (how === "without") device.remove("library.db");
+    const app = await device.launch({ darkroom: await nodeDarkroom() });
+    await expectWhole(app);
+    expect(await app.library.entryDrafts()).toMatchObject([{ text: "Not saved yet" }]);
+  });
+
+  test("is restored whole from its backup", async () => {
+    const app = await createDevice().launch({ darkroom: await nodeDarkroom() });
+    expect((await app.library.restore(app.pick("tests/fixtures/backup-1"))).problems).toEqual([]);
+    await expectWhole(app);
+  });
 });

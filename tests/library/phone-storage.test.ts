@@ -1,51 +1,12 @@
 import { randomBytes } from "node:crypto";
 import * as fs from "node:fs";
-import { tmpdir } from "node:os";
-import path from "node:path";
 import { pathToFileURL } from "node:url";
 
-import { describe, expect, onTestFinished, test, vi } from "vitest";
+import { describe, expect, test } from "vitest";
 
-import { fakeAppState } from "../phone/fakes/app-state";
-import { fakeExpoStorage } from "../support/fake-expo-storage";
-import { filesUnder } from "../support/node-storage";
-import { bytesAt, CONTROLS, LOOK, settle } from "./support/device";
-import { contentOf, fakeCamera, fakeDarkroom, fakeFrame, fakeJpeg } from "./support/fakes";
-
-/** Opens the library through the very modules that a phone runs. */
-async function launch(root, platform, beforePrint = null) {
-  const phone = fakeExpoStorage(root, platform);
-  vi.resetModules();
-  for (const [name, module] of Object.entries(phone.modules)) vi.doMock(name, () => module);
-  const [AppState, darkroom] = [fakeAppState(), fakeDarkroom()];
-  if (beforePrint) darkroom.beforePrint = beforePrint;
-  vi.doMock("react-native", () => ({ AppState, Platform: { OS: platform } }));
-  vi.doMock("@/lib/develop/app-darkroom", () => ({ appDarkroom: () => darkroom }));
-  const library = await (await import("@/lib/library/open-library")).openLibrary();
-
-  function leave(folder, bytes) {
-    const file = path.join(folder, crypto.randomUUID());
-    fs.writeFileSync(file, bytes);
-    return pathToFileURL(file).href;
-  }
-  const camera = fakeCamera((bytes) => ({ uri: leave(phone.folders.cache, bytes) }));
-  const press = () =>
-    library.capture({
-      camera,
-      controls: CONTROLS,
-      look: LOOK,
-      frame: Promise.resolve(fakeFrame()),
-    });
-  const files = () => filesUnder(root).filter((file) => !/SQLite|reserve/.test(file));
-  return { ...phone, AppState, library, leave, press, files };
-}
-
-function newRoot() {
-  const root = fs.mkdtempSync(path.join(tmpdir(), "phone with spaces-"));
-  vi.spyOn(console, "warn").mockImplementation(() => {});
-  onTestFinished(() => fs.rmSync(root, { recursive: true, force: true }));
-  return root;
-}
+import { bytesAt, LOOK, settle } from "./support/device";
+import { contentOf, fakeJpeg } from "./support/fakes";
+import { launch, newRoot } from "./support/phone";
 
 describe.each(["ios", "android"])("on %s", (platform) => {
   test("a photo is shot, edited, exported and deleted, leaving nothing", async () => {
@@ -135,6 +96,21 @@ describe.each(["ios", "android"])("on %s", (platform) => {
     }
     await expect(disk.read("missing.dng")).rejects.toThrow();
     expect(handles.open).toBe(0);
+  });
+
+  test("a damaged database is rebuilt, and its file goes with the next delete", async () => {
+    const root = newRoot();
+    const first = await launch(root, platform);
+    const ids = [(await first.press().stored).photo.id, (await first.press().stored).photo.id];
+    await settle();
+    const damaged = `${first.folders.document}/SQLite/library.db`;
+    fs.writeFileSync(damaged, "noise".repeat(1000));
+    const { library } = await launch(root, platform);
+    await library.rebuild();
+    expect(fs.existsSync(damaged)).toBe(true);
+    await library.deletePhotos([ids[0]]);
+    expect(fs.existsSync(damaged)).toBe(false);
+    expect((await library.roll(null)).items).toMatchObject([{ id: ids[1] }]);
   });
 
   test("a statement's own error is the one reported", async () => {

@@ -1,3 +1,4 @@
+import { createHash } from "node:crypto";
 import * as fs from "node:fs";
 import path from "node:path";
 import { DatabaseSync } from "node:sqlite";
@@ -19,6 +20,8 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
   for (const folder of Object.values(folders)) fs.mkdirSync(folder, { recursive: true });
   const space = { freeBytes: 2 ** 40, javaHeapBytes: 192 * 2 ** 20 };
   const handles = { open: 0 };
+  /** `choice` is the Directory that the user will pick. */
+  const picker = { choice: null };
 
   function allocate(length) {
     if (!ios && length > space.javaHeapBytes) throw new Error("java.lang.OutOfMemoryError");
@@ -66,6 +69,23 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
       if (this.stat) throw new Error("Unable to create file or directory: it already exists");
       fs.mkdirSync(this.path, { recursive: intermediates });
     }
+    get size() {
+      return this.list().reduce((sum, entry) => sum + entry.size, 0);
+    }
+    createDirectory(name) {
+      const made = new Directory(this, name);
+      made.create();
+      return made;
+    }
+    createFile(name) {
+      const made = new File(this, name);
+      made.create();
+      return made;
+    }
+    static async pickDirectoryAsync() {
+      if (picker.choice) return picker.choice;
+      throw new Error(`${ios ? "File picking" : "The file picker"} was cancelled by the user`);
+    }
     list() {
       return fs
         .readdirSync(this.path, { withFileTypes: true })
@@ -86,6 +106,12 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
     create({ overwrite = false } = {}) {
       if (this.stat && !overwrite) throw new Error("Unable to create file: it already exists");
       fs.writeFileSync(this.path, "");
+    }
+    get lastModified() {
+      return this.stat?.mtimeMs ?? null;
+    }
+    async digest(algorithm) {
+      return createHash(algorithm).update(fs.readFileSync(this.path)).digest("hex");
     }
     async bytes() {
       // Kotlin gathers the whole file in one array and then copies it to another.
@@ -116,8 +142,14 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
       if (target.stat && !overwrite) throw new Error("Destination already exists");
       fs.rmSync(target.path, { force: true });
     }
-    async copy(target, options) {
+    async copy(destination, options) {
+      const target =
+        destination instanceof Directory
+          ? new File(pathToFileURL(destination.path).href, this.name)
+          : destination;
       this.#clear(target, options);
+      // The Kotlin deletes a content:// file to overwrite it, and its address goes with it.
+      if (target.isContent) throw new Error("java.io.FileNotFoundException");
       if (!fill(target.path, fs.readFileSync(this.path))) throw noSpace();
     }
     async move(target, options) {
@@ -176,11 +208,16 @@ export function fakeExpoStorage(root: string, platform: "ios" | "android") {
     folders,
     space,
     handles,
+    picker,
     statements,
     modules: {
       "expo-file-system": { Directory, File, FileMode: { ReadOnly: "r" }, Paths },
       "expo-sqlite": { openDatabaseAsync, deleteDatabaseAsync },
-      "expo-crypto": { randomUUID: () => crypto.randomUUID() },
+      "expo-crypto": {
+        randomUUID: () => crypto.randomUUID(),
+        CryptoDigestAlgorithm: { SHA256: "SHA-256" },
+        digest: (algorithm, bytes) => crypto.subtle.digest(algorithm, bytes),
+      },
     },
   };
 }

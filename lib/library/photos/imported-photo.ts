@@ -6,7 +6,7 @@ import type { NewPhoto } from "@/lib/library/sidecars/photo-data";
 import { defaultLook, newLeakSeed } from "@/lib/model/look";
 import { DAYLIGHT } from "@/lib/model/white-balance";
 import type { FileStore } from "@/lib/storage/file-store";
-import { instantOf, localTime } from "@/lib/system/dates";
+import { instantOf, isLocalTime, localTime } from "@/lib/system/dates";
 
 /** The viewfinder's shape, for a photo that has neither a frame nor been developed yet. */
 export const UNKNOWN_SIZE = { width: 3, height: 4 };
@@ -19,7 +19,7 @@ export function importedPhoto(
   undatedAt: number,
 ): NewPhoto {
   const takenAt = readTakenAt(bytes);
-  const dated = takenAt !== null && Number.isFinite(instantOf(takenAt));
+  const dated = takenAt !== null && isLocalTime(takenAt);
   return {
     id,
     createdAt: dated ? instantOf(takenAt) : undatedAt,

@@ -21,7 +21,7 @@ async function replaceLostDatabase(context: Context) {
 }
 
 /** A restore can simply be run again, so whatever it had not recorded is removed. */
-async function discardHalfRestored(context: Context) {
+export async function discardHalfRestored(context: Context) {
   const { db, files } = context;
   for (const id of await files.list(RESTORING)) {
     const found = await Promise.all(KINDS.map((kind) => kind.read(db, [id])));

@@ -4,10 +4,16 @@ import { z } from "zod";
 import type { photos, strips } from "@/drizzle/schema";
 import type { Database, Query } from "@/lib/storage/database";
 import type { FileStore } from "@/lib/storage/file-store";
-import type { LocalTime } from "@/lib/system/dates";
+import { isLocalTime, type LocalTime } from "@/lib/system/dates";
 
 /** Ids become file names, so they hold nothing that a path could. */
 export const idSchema = z.string().regex(/^[\w-]{1,64}$/);
+
+/** Milliseconds, within the years that have four digits. */
+export const timeSchema = z.number().min(Date.UTC(1000, 0)).max(Date.UTC(9999, 0));
+
+/** Empty if it is absent, as in format 1, or is no date. */
+export const localTimeSchema = z.string().refine(isLocalTime).catch("");
 
 export interface Item {
   id: string;

@@ -3,7 +3,7 @@ import { z } from "zod";
 import { STOCK_IDS } from "@/constants/stocks";
 import { framePath, originalPath } from "@/lib/library/paths";
 import { EXTENSIONS } from "@/lib/library/photos/formats";
-import { idSchema } from "@/lib/library/sidecars/kind";
+import { idSchema, localTimeSchema, timeSchema } from "@/lib/library/sidecars/kind";
 import { lookSchema } from "@/lib/model/look";
 import { lightingSchema } from "@/lib/model/white-balance";
 import { clockReading, guessedTime, instantOf } from "@/lib/system/dates";
@@ -13,15 +13,15 @@ const MAX_OFFSET_MS = 15 * 3_600_000;
 
 const size = { width: z.number(), height: z.number() };
 
-const edit = z.object({ id: idSchema, createdAt: z.number(), look: lookSchema });
+const edit = z.object({ id: idSchema, createdAt: timeSchema, look: lookSchema });
 
 const entry = z
   .object({
     id: idSchema,
     promptId: z.string(),
     text: z.string(),
-    createdAt: z.number(),
-    writtenAt: z.string().default(""),
+    createdAt: timeSchema,
+    writtenAt: localTimeSchema,
     updatedAt: z.number(),
   })
   .transform((entry) => ({ ...entry, writtenAt: entry.writtenAt || guessedTime(entry.createdAt) }));
@@ -29,8 +29,8 @@ const entry = z
 /** What is known when a photo arrives. The columns of the same names say what each field means. */
 const arrival = z.object({
   id: idSchema,
-  createdAt: z.number(),
-  takenAt: z.string(),
+  createdAt: timeSchema,
+  takenAt: localTimeSchema,
   source: z.enum(["camera", "imported"]),
   originalPath: z.string(),
   isRaw: z.boolean(),
@@ -55,9 +55,8 @@ const holdsItsOriginal = ({ id, originalPath: path }: NewPhoto) =>
 
 /** Format 1 sorted an import by when it was imported, and believed dates that do not exist. */
 function withOneDate<Photo extends NewPhoto>(photo: Photo): Photo {
-  const offset = clockReading(photo.takenAt) - photo.createdAt;
-  if (Number.isNaN(offset)) return { ...photo, takenAt: guessedTime(photo.createdAt) };
-  const agrees = Math.abs(offset) <= MAX_OFFSET_MS;
+  if (!photo.takenAt) return { ...photo, takenAt: guessedTime(photo.createdAt) };
+  const agrees = Math.abs(clockReading(photo.takenAt) - photo.createdAt) <= MAX_OFFSET_MS;
   return agrees ? photo : { ...photo, createdAt: instantOf(photo.takenAt) };
 }
 

@@ -23,7 +23,7 @@ export const folderOf = (kind: Kind, id: string) => `${kind.folder}/${id}`;
 export const sidecarPath = (kind: Kind, id: string) => `${folderOf(kind, id)}/${kind.sidecarName}`;
 
 /** Parsing puts fields in one order, so equal values give equal text. */
-export const sameData = (a: Item, b: Item | null) => JSON.stringify(a) === JSON.stringify(b);
+export const sameData = (a: Item, b?: Item | null) => JSON.stringify(a) === JSON.stringify(b);
 
 /** Null if it is absent or damaged. */
 export async function readSidecar<Data extends Item>(

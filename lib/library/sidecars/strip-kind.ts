@@ -4,7 +4,7 @@ import { z } from "zod";
 import { STOCK_IDS } from "@/constants/stocks";
 import { photos, stripFrames, strips } from "@/drizzle/schema";
 import { STRIP_NAMES, stripPath, STRIPS } from "@/lib/library/paths";
-import { idSchema, type Kind } from "@/lib/library/sidecars/kind";
+import { idSchema, type Kind, localTimeSchema, timeSchema } from "@/lib/library/sidecars/kind";
 import { guessedTime } from "@/lib/system/dates";
 
 export const stripFrameSchema = z.object({
@@ -17,7 +17,7 @@ export const stripDesignSchema = z.object({
   paper: z.enum(["white", "black"]).default("white"),
   stockId: z.enum(STOCK_IDS).nullable().default(null),
   showDate: z.boolean().default(false),
-  dateValue: z.int(),
+  dateValue: timeSchema,
   frames: z.array(stripFrameSchema).length(4),
 });
 
@@ -25,8 +25,8 @@ export const stripDesignSchema = z.object({
 const stripDataSchema = stripDesignSchema
   .extend({
     id: idSchema,
-    createdAt: z.number(),
-    madeAt: z.string().default(""),
+    createdAt: timeSchema,
+    madeAt: localTimeSchema,
     width: z.number().default(0),
     height: z.number().default(0),
   })

@@ -10,6 +10,7 @@ import { createLibrary } from "@/lib/library/create-library";
 import { defaultLook } from "@/lib/model/look";
 
 import { contentOf, fakeCamera, fakeDarkroom, fakeFrame } from "./fakes";
+import { nodeFolder } from "../../support/node-folder";
 import { filesUnder, nodeDisk, nodeSqlite } from "../../support/node-storage";
 
 export const LOOK = defaultLook("portrait-400", 7);
@@ -99,7 +100,8 @@ export function createDevice() {
     return Object.assign(app, {
       library,
       database: database(),
-      watched,
+      /** A folder that the user has picked. */
+      pick: (folder) => nodeFolder(folder, root, watched),
       press,
       /** Takes a photo, lets it develop and gives its id. */
       async shoot(options) {

@@ -6,7 +6,9 @@ import { expect } from "vitest";
 import { createDevice, settle } from "./device";
 
 const needsSpace = ({ kind, args }) =>
-  kind === "sql" ? /^(insert|update|commit)/.test(args[0]) : /^(mark|write|copy|moveIn)/.test(kind);
+  kind === "sql"
+    ? /^(insert|update|commit)/.test(args[0])
+    : /^(mark|write|copy|moveIn|make)/.test(kind);
 
 /** Each says what happens to a step, given whether it is the chosen one or a later one. */
 export const FAULTS = {
@@ -20,9 +22,19 @@ export const FAULTS = {
   },
 };
 
+/** A kill or a full disk at a read comes to the same as at the write after it, so those are skipped. */
+function isWorthStriking(fault, { kind, args }) {
+  const reads =
+    kind === "sql"
+      ? /^(select|pragma table)/.test(args[0])
+      : /^(size|list|read|uri|checksum)/.test(kind);
+  return !reads || fault === FAULTS["one step fails"];
+}
+
 function leaveHalfAFile(device, { kind, args }) {
   // A phone removes the file that is in the way before it renames.
   if (kind === "rename") rmSync(device.at(args[1]), { force: true });
+  if (kind === "writePicked") writeFileSync(args[0], "{half");
   const target = { write: args[0], copy: args[1], copyIn: args[1] }[kind];
   if (!target) return;
   mkdirSync(path.dirname(device.at(target)), { recursive: true });
@@ -47,7 +59,7 @@ export async function atEveryStep(
     let count = 0;
     let struck;
     app.beforeStep = (step) => {
-      if (count++ < chosen) return;
+      if (!struck && (!isWorthStriking(fault, step) || count++ < chosen)) return;
       const isFirst = !struck;
       struck ??= step.label;
       if (isFirst) leaveHalfAFile(device, step);

@@ -3,13 +3,14 @@ import { intersect } from "@/lib/model/geometry";
 
 import { readColour } from "./container/read-colour";
 import { hasTiffHeader, readDirectories, type Directory } from "./container/read-directories";
+import { readGainTable } from "./container/read-gain-table";
 import { readGeometry, readOrientation } from "./container/read-geometry";
 import { readLayout, type Layout, type Tile } from "./container/read-layout";
-import { readLevels } from "./container/read-levels";
+import { readLevels, readNoise } from "./container/read-levels";
 import { readOpcodes } from "./container/read-opcodes";
 import { PHOTOMETRIC } from "./container/tags";
 import { foldShading } from "./fold-shading";
-import { damaged, unsupported } from "./refusals";
+import { damaged, unlessRefused, unsupported } from "./refusals";
 import type { Dng } from "./types";
 
 export interface ParsedDng extends Dng {
@@ -76,12 +77,18 @@ export function parseDng(bytes: Uint8Array): ParsedDng {
 
   const geometry = readGeometry(image);
   const { stored, channels, cfa, activeArea } = geometry;
+  const layout = readLayout(bytes, image, stored, channels);
+  const { warp, badPixels, ...shading } = readOpcodes(image, activeArea, cfa !== null);
   const dng = {
     ...geometry,
-    layout: readLayout(bytes, image, stored, channels),
+    layout,
     ...readLevels(image, activeArea, channels),
     orientation: readOrientation(main),
-    shading: foldShading(readOpcodes(image, cfa !== null), activeArea, cfa),
+    shading: foldShading(shading, activeArea, cfa),
+    warp,
+    badPixels,
+    noise: unlessRefused(() => readNoise(image) ?? readNoise(main)),
+    gainTable: unlessRefused(() => readGainTable(main, image, activeArea)),
     baselineEv: readBaselineEv(main),
     colour: readColour(main),
   };

@@ -1,18 +1,25 @@
 import type { Rect } from "@/lib/model/geometry";
 
 import type { Band } from "./container/read-layout";
-import { decodeBand, STEPS, type BandJob } from "./decode/decode-band";
+import type { BandJob } from "./decode/decode-band";
 import type { ParsedDng } from "./parse-dng";
 import type { Samples } from "./types";
-import { bandJob, bandsUnder, emptyRegion, pasteBand } from "./unpack-region";
+import {
+  bandJob,
+  bandsUnder,
+  emptyRegion,
+  isStoredPlain,
+  pasteDecoded,
+  unpackRegion,
+} from "./unpack-region";
 
 export interface Unpacker {
   /**
    * `unpackRegion` across workers. Decoding goes by bands of whole rows, and recent bands are kept
    * for as long as `dng` is, so regions need no alignment and may overlap. Walk a large image from
-   * its top stored row down, and each band is decoded once.
+   * its top stored row down, and each band is decoded once; those below a region start with it.
    */
-  unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect): Promise<Samples>;
+  unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect, frame?: Rect): Promise<Samples>;
 }
 
 /** Runs `decodeBand` on another thread. It is given one job at a time, and owns the job's buffer. */
@@ -23,12 +30,9 @@ type BandCache = Map<Band, Promise<ArrayBuffer | null>>;
 /** Holds all of a 12 MP photo, even one with three channels. */
 const CACHE_BYTES = 80e6;
 
-/** Drops the bands used longest ago, but never the `inUse` most recent. */
-function trim(cache: BandCache, { layout, channels }: ParsedDng, inUse: number) {
-  const bandBytes = layout.paddedWidth * layout.bands[0].height * channels * 2;
-  const limit = Math.max(inUse, CACHE_BYTES / bandBytes);
-  for (const band of cache.keys()) if (cache.size > limit) cache.delete(band);
-}
+/** In bands. */
+const capacity = ({ layout, channels }: ParsedDng) =>
+  CACHE_BYTES / (layout.paddedWidth * layout.bands[0].height * channels * 2);
 
 export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   const caches = new WeakMap<ParsedDng, BandCache>();
@@ -36,11 +40,6 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   const waiting: ((worker: BandWorker) => void)[] = [];
 
   async function decode(bytes: Uint8Array, dng: ParsedDng, band: Band) {
-    const { bitsPerSample, littleEndian } = dng.layout;
-    // These samples only need copying, and a trip to a worker would copy them more often.
-    if (bitsPerSample === 16 && littleEndian && !band.tiles[0].jpeg)
-      return decodeBand(bandJob(bytes, dng, band), STEPS);
-
     const worker = idle.pop() ?? (await new Promise<BandWorker>((take) => waiting.push(take)));
     try {
       return await worker(bandJob(bytes, dng, band));
@@ -52,21 +51,34 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   }
 
   return {
-    async unpackRegion(bytes, dng, rect) {
+    async unpackRegion(bytes, dng, rect, frame = rect) {
+      if (isStoredPlain(dng)) return unpackRegion(bytes, dng, rect, frame);
       const bands = bandsUnder(dng, rect);
       const cache: BandCache = caches.get(dng) ?? new Map();
       caches.set(dng, cache);
-      const decoding = bands.map((band) => {
+      const start = (band: Band) => {
         const decoded = cache.get(band) ?? decode(bytes, dng, band);
         cache.delete(band);
         cache.set(band, decoded);
         return decoded;
-      });
-      trim(cache, dng, bands.length);
+      };
+      const decoding = bands.map(start);
+      const next = dng.layout.bands.indexOf(bands[bands.length - 1]) + 1;
+      const ahead = dng.layout.bands.slice(
+        next,
+        next + Math.min(workers.length, capacity(dng) / 2),
+      );
+      // A failure is met by whoever asks for that band.
+      void Promise.allSettled(ahead.map(start));
+      // Drops the bands used longest ago.
+      const limit = Math.max(bands.length + ahead.length, capacity(dng));
+      for (const band of cache.keys()) if (cache.size > limit) cache.delete(band);
 
-      const region = emptyRegion(dng, rect);
+      const region = emptyRegion(dng, frame);
       await Promise.all(
-        bands.map(async (band, index) => pasteBand(region, dng, band, await decoding[index])),
+        bands.map(async (band, index) =>
+          pasteDecoded(region, rect, dng, band, await decoding[index]),
+        ),
       );
       return region;
     },

@@ -1,4 +1,4 @@
-import type { Orientation, Rect, Size } from "@/lib/model/geometry";
+import type { Orientation, Point, Rect, Size } from "@/lib/model/geometry";
 import type { Matrix3, Vector3 } from "@/lib/model/matrix";
 import type { WhiteBalance } from "@/lib/model/white-balance";
 
@@ -35,6 +35,32 @@ export interface CameraColour {
   toSrgb: Matrix3;
 }
 
+/** A sample's variance is shot × level + read, where the level runs from 0 to 1. */
+export interface Noise {
+  shot: number;
+  read: number;
+}
+
+/** WarpRectilinear: where the lens put each point of the true picture. */
+export interface Warp {
+  /** In pixels from the active area's corner. */
+  centre: Point;
+  /** From the centre to the farthest corner. */
+  radius: number;
+  /** One for all colours, or one each for red, green and blue. */
+  planes: { radial: number[]; tangential: number[] }[];
+}
+
+/** Samples that the file says are not to be trusted, in stored pixels. */
+export interface BadPixels {
+  rects: Rect[];
+  /** Every sample that has one of these values. */
+  markers: number[];
+}
+
+/** The camera's own local tone mapping: the gain for linear sRGB light at a point of the active area. */
+export type GainTable = (at: Point, light: Vector3) => number;
+
 export interface Dng {
   stored: Size;
   channels: 1 | 3;
@@ -50,7 +76,12 @@ export interface Dng {
   black: BlackLevel;
   white: Vector3;
   shading: Shading | null;
+  warp: Warp | null;
+  badPixels: BadPixels;
+  /** Null when the file does not say. */
+  noise: Noise | null;
+  gainTable: GainTable | null;
   baselineEv: number;
-  /** Null means as shot. */
-  colour(balance: WhiteBalance | null): CameraColour;
+  /** A worklet. Null means as shot. `shotFor` replaces the as-shot balance that the matrices imply. */
+  colour(balance: WhiteBalance | null, shotFor?: WhiteBalance): CameraColour;
 }

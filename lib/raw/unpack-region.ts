@@ -1,4 +1,4 @@
-import type { Rect } from "@/lib/model/geometry";
+import { intersect, type Rect } from "@/lib/model/geometry";
 
 import type { Band, Tile } from "./container/read-layout";
 import { decodeBand, STEPS, type BandJob } from "./decode/decode-band";
@@ -40,24 +40,51 @@ export function emptyRegion({ channels }: ParsedDng, { x, y, width, height }: Re
   return { x, y, width, height, data: new Uint16Array(width * height * channels) };
 }
 
-/** Copies the part of a decoded band that lies in the region. */
-export function pasteBand(region: Samples, dng: ParsedDng, band: Band, from: ArrayBuffer | null) {
-  if (!from) throw damaged("part of its picture cannot be decoded");
-  const samples = new Uint16Array(from);
-  const stride = dng.layout.paddedWidth * dng.channels;
-  const rowLength = region.width * dng.channels;
-  const bottom = Math.min(band.y + band.height, region.y + region.height);
-  for (let y = Math.max(band.y, region.y); y < bottom; y++) {
-    const start = (y - band.y) * stride + region.x * dng.channels;
-    region.data.set(samples.subarray(start, start + rowLength), (y - region.y) * rowLength);
+/** Such samples need no decoding, and are copied straight from the file. */
+export const isStoredPlain = ({ layout }: ParsedDng) =>
+  layout.bitsPerSample === 16 && layout.littleEndian && !layout.bands[0].tiles[0].jpeg;
+
+/** Copies what lies in `wanted` of the 16-bit rows that fill `place`. */
+function pasteRows(region: Samples, wanted: Rect, channels: number, rows: Uint8Array, place: Rect) {
+  const { x, y, width, height } = intersect(wanted, place);
+  const target = new Uint8Array(region.data.buffer);
+  const pixelBytes = 2 * channels;
+  for (let row = y; width > 0 && row < y + height; row++) {
+    const from = ((row - place.y) * place.width + x - place.x) * pixelBytes;
+    const to = ((row - region.y) * region.width + x - region.x) * pixelBytes;
+    target.set(rows.subarray(from, from + width * pixelBytes), to);
   }
 }
 
-/** Unpacks a rectangle of stored pixels on this thread. Throws a UserError if they are damaged. */
-export function unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect): Samples {
+function pasteStored(region: Samples, wanted: Rect, dng: ParsedDng, band: Band, bytes: Uint8Array) {
+  for (const tile of band.tiles) {
+    if (tile.y < wanted.y + wanted.height && tile.y + tile.height > wanted.y)
+      pasteRows(region, wanted, dng.channels, bytes.subarray(tile.offset), tile);
+  }
+}
+
+export function pasteDecoded(
+  region: Samples,
+  wanted: Rect,
+  dng: ParsedDng,
+  band: Band,
+  decoded: ArrayBuffer | null,
+) {
+  if (!decoded) throw damaged("part of its picture cannot be decoded");
+  const place = { x: 0, y: band.y, width: dng.layout.paddedWidth, height: band.height };
+  pasteRows(region, wanted, dng.channels, new Uint8Array(decoded), place);
+}
+
+/**
+ * Unpacks a rectangle of stored pixels on this thread, into its place in `frame`, the rest of which
+ * is left at zero. Throws a UserError if they are damaged.
+ */
+export function unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect, frame = rect): Samples {
   const bands = bandsUnder(dng, rect);
-  const region = emptyRegion(dng, rect);
-  for (const band of bands)
-    pasteBand(region, dng, band, decodeBand(bandJob(bytes, dng, band), STEPS));
+  const region = emptyRegion(dng, frame);
+  for (const band of bands) {
+    if (isStoredPlain(dng)) pasteStored(region, rect, dng, band, bytes);
+    else pasteDecoded(region, rect, dng, band, decodeBand(bandJob(bytes, dng, band), STEPS));
+  }
   return region;
 }

@@ -154,7 +154,7 @@ test("a mutated file is refused with a reason, or yields numbers that can be dra
         expect(stored.width * stored.height).toBeLessThanOrEqual(bytes.length * 8);
         expect(activeArea.x + crop.x + crop.width).toBeLessThanOrEqual(stored.width);
         expect(activeArea.y + crop.y + crop.height).toBeLessThanOrEqual(stored.height);
-        const colours = [null, { kelvin: 3200, tint: 20 }].map(colour);
+        const colours = [null, { kelvin: 3200, tint: 20 }].map((balance) => colour(balance));
         const gains = [...colours.flatMap(({ neutral }) => neutral), shading?.gains[0] ?? 1];
         expect([...gains, white[0] - black.pattern[0]].every((value) => value > 0)).toBe(true);
         expect(colours.flatMap(({ toSrgb }) => toSrgb).every(Number.isFinite)).toBe(true);

@@ -37,7 +37,8 @@ async function openOriginal(context: Context, row: PhotoRow): Promise<Negative> 
   const [bytes, uri, frame] = await Promise.all([
     files.read(row.originalPath),
     files.uri(row.originalPath),
-    row.isRaw ? readFrame(context, row) : null,
+    // The frame was taken before the flash fired.
+    row.isRaw && !row.flashFired ? readFrame(context, row) : null,
   ]);
   return darkroom.open({ bytes, uri, lighting: row.lighting }, framingOf(row), frame);
 }

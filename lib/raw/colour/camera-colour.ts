@@ -46,16 +46,30 @@ function calibrationAt(profile: Profile, kelvin: number): Calibration {
   };
 }
 
-/** The light that gives these camera values. It and the matrices depend on each other. */
+/**
+ * The light that gives these camera values. It and the matrices depend on each other, and with some
+ * phones' matrices plain iteration swings between two answers, so the temperature is bisected.
+ */
 export function balanceOfNeutral(profile: Profile, neutral: Vector3): WhiteBalance {
-  let balance = { kelvin: 5000, tint: 0 };
-  for (let pass = 0; pass < 30; pass++) {
-    const { kelvin } = balance;
+  const seenAt = (kelvin: number) => {
     const { toCamera, toReference } = calibrationAt(profile, kelvin);
-    balance = balanceOf(transform(invert(multiply(toCamera, toReference)), neutral));
-    if (Math.abs(balance.kelvin - kelvin) < 0.05) break;
+    return balanceOf(transform(invert(multiply(toCamera, toReference)), neutral));
+  };
+  let [low, high] = [profile[0].kelvin, profile[1].kelvin];
+  while (high - low > 0.05) {
+    const middle = (low + high) / 2;
+    if (seenAt(middle).kelvin > middle) low = middle;
+    else high = middle;
   }
-  return balance;
+  return seenAt(low);
+}
+
+/** Scaled so that the largest is 1. */
+export function relativeNeutral(response: Vector3): Vector3 {
+  "worklet";
+  const peak = Math.max(response[0], response[1], response[2]);
+  const relative = (channel: number) => Math.max(response[channel] / peak, MIN_NEUTRAL);
+  return [relative(0), relative(1), relative(2)];
 }
 
 /** `measured` is the light's camera values, where the file records them. */
@@ -67,10 +81,7 @@ export function cameraColour(
   "worklet";
   const { toCamera, toReference, forward } = calibrationAt(profile, balance.kelvin);
   const fromXyz = multiply(toCamera, toReference);
-  const response = measured ?? transform(fromXyz, whiteOf(balance));
-  const peak = Math.max(response[0], response[1], response[2]);
-  const relative = (channel: number) => Math.max(response[channel] / peak, MIN_NEUTRAL);
-  const neutral: Vector3 = [relative(0), relative(1), relative(2)];
+  const neutral = relativeNeutral(measured ?? transform(fromXyz, whiteOf(balance)));
 
   let toD50: Matrix3;
   if (forward) {

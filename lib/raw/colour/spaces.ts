@@ -42,3 +42,10 @@ export function adaptation(from: Vector3, to: Vector3): Matrix3 {
 }
 
 export const D50_TO_SRGB = multiply(invert(SRGB_TO_XYZ), adaptation(D50, D65));
+
+// prettier-ignore
+export const SRGB_TO_PROPHOTO: Matrix3 = [
+  0.5293, 0.3301, 0.1406,
+  0.0984, 0.8735, 0.0281,
+  0.0169, 0.1177, 0.8654,
+];

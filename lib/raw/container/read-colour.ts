@@ -16,10 +16,12 @@ import {
 } from "@/lib/raw/colour/camera-colour";
 import { D50 } from "@/lib/raw/colour/spaces";
 import { balanceOf } from "@/lib/raw/colour/temperature";
+import { withTrueLabels } from "@/lib/raw/colour/true-labels";
+import { rebalancedColour } from "@/lib/raw/rebalance";
 import { damaged } from "@/lib/raw/refusals";
 import type { CameraColour, Dng } from "@/lib/raw/types";
 
-import type { Directory } from "./read-directories";
+import { type Directory, readStated } from "./read-directories";
 import type { TagName } from "./tags";
 
 /** By EXIF LightSource number. Fluorescent classes take the middle of their range. */
@@ -51,12 +53,6 @@ const MAX_COEFFICIENT = 32;
 const MAX_WHITE_ERROR = 0.1;
 
 const balanceOfXy = (x: number, y: number) => balanceOf([x, y, 1 - x - y]);
-
-/** Some Android phones fill the tags that they have no values for with zeros. */
-function readStated(main: Directory, name: TagName, count: number): number[] | null {
-  const values = main.numbers(name, count);
-  return values?.some(Boolean) ? values : null;
-}
 
 function readMatrix(main: Directory, name: TagName): Matrix3 | null {
   const m = readStated(main, name, 9);
@@ -116,7 +112,7 @@ function readProfile(main: Directory): Profile {
   // A lone ForwardMatrix serves both lights.
   first.forward ??= second.forward;
   second.forward ??= first.forward;
-  return first.kelvin < second.kelvin ? [first, second] : [second, first];
+  return withTrueLabels(first.kelvin < second.kelvin ? [first, second] : [second, first]);
 }
 
 function colourAsShot(main: Directory, profile: Profile): CameraColour {
@@ -138,8 +134,8 @@ export function readColour(main: Directory): Dng["colour"] {
   );
   if (!sound) throw damaged("its colour matrices make no sense");
 
-  return (balance) => {
+  return (balance, shotFor) => {
     "worklet";
-    return balance ? cameraColour(profile, balance, null) : asShot;
+    return balance ? rebalancedColour(profile, asShot, shotFor ?? asShot.balance, balance) : asShot;
   };
 }

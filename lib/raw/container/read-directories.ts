@@ -5,6 +5,8 @@ import { TAG, TYPE_BYTES, type TagName } from "./tags";
 /** One TIFF image file directory. Values are read on demand, so a broken unused tag is harmless. */
 export interface Directory {
   littleEndian: boolean;
+  /** Where it starts in the file. */
+  offset: number;
   /** Null when absent. Throws unless there are `count` values, if that is given. */
   numbers(name: TagName, count?: number): number[] | null;
   /** The first value, or `otherwise` when absent. Throws if there is neither. */
@@ -46,7 +48,12 @@ function readValue(view: DataView, at: number, type: number, little: boolean): n
   }
 }
 
-function openDirectory(view: DataView, entries: Map<number, number>, little: boolean): Directory {
+function openDirectory(
+  view: DataView,
+  offset: number,
+  entries: Map<number, number>,
+  little: boolean,
+): Directory {
   function field(name: TagName) {
     const entry = entries.get(TAG[name]);
     if (entry === undefined) return null;
@@ -68,6 +75,7 @@ function openDirectory(view: DataView, entries: Map<number, number>, little: boo
 
   return {
     littleEndian: little,
+    offset,
     numbers(name, count) {
       const found = field(name);
       if (!found) return null;
@@ -86,6 +94,12 @@ function openDirectory(view: DataView, entries: Map<number, number>, little: boo
       return found && new Uint8Array(view.buffer, view.byteOffset + found.start, found.length);
     },
   };
+}
+
+/** Some Android phones fill the tags that they have no values for with zeros. */
+export function readStated(directory: Directory, name: TagName, count: number): number[] | null {
+  const values = directory.numbers(name, count);
+  return values?.some(Boolean) ? values : null;
 }
 
 /** Whether the bytes begin as a TIFF file does. */
@@ -114,7 +128,7 @@ export function readDirectories(bytes: Uint8Array): Directory[] {
     if (count > MAX_ENTRIES || end > bytes.length) continue;
     const entries = new Map<number, number>();
     for (let at = first; at < end; at += ENTRY_BYTES) entries.set(view.getUint16(at, little), at);
-    const directory = openDirectory(view, entries, little);
+    const directory = openDirectory(view, offsets[i], entries, little);
     directories.push(directory);
     if (offsets.length === MAX_DIRECTORIES) continue;
     unlessRefused(() => directory.numbers("SubIFDs"))?.forEach(follow);

@@ -3,7 +3,7 @@ import type { Orientation, Rect, Size } from "@/lib/model/geometry";
 import { damaged, unsupported } from "@/lib/raw/refusals";
 import type { Dng } from "@/lib/raw/types";
 
-import type { Directory } from "./read-directories";
+import { type Directory, readStated } from "./read-directories";
 import { PHOTOMETRIC } from "./tags";
 
 /** Leaves room for the 9248×6944 of sensors sold as 64 MP, and for their margins. */
@@ -44,7 +44,7 @@ function readActiveArea(image: Directory, { width, height }: Size): Rect {
 
 function readCrop(image: Directory, active: Size): Rect {
   const [x, y] = image.numbers("DefaultCropOrigin", 2) ?? [0, 0];
-  const size = image.numbers("DefaultCropSize", 2) ?? [active.width, active.height];
+  const size = readStated(image, "DefaultCropSize", 2) ?? [active.width, active.height];
   if (x < 0 || y < 0 || x >= active.width || y >= active.height || size.some((side) => side < 1))
     throw damaged("its DefaultCrop lies outside the picture");
   // A crop that overhangs, as rounding can make it, keeps its size and moves back in.
@@ -56,6 +56,16 @@ function readCrop(image: Directory, active: Size): Rect {
     width,
     height,
   };
+}
+
+/** The shape chosen in the camera, such as 16:9, as fractions of the default crop. */
+function withUserCrop(image: Directory, crop: Rect): Rect {
+  const [top, left, bottom, right] = image.numbers("DefaultUserCrop", 4) ?? [0, 0, 1, 1];
+  const [x, y] = [Math.round(left * crop.width), Math.round(top * crop.height)];
+  const width = Math.round(right * crop.width) - x;
+  const height = Math.round(bottom * crop.height) - y;
+  const sound = x >= 0 && y >= 0 && right <= 1 && bottom <= 1 && width > 0 && height > 0;
+  return sound ? { x: crop.x + x, y: crop.y + y, width, height } : crop;
 }
 
 /** Anything but 1 to 8, such as the 9 that Android writes for "unknown", counts as upright. */
@@ -73,5 +83,11 @@ export function readGeometry(image: Directory) {
   const [scaleX, scaleY] = image.numbers("DefaultScale", 2) ?? [1, 1];
   if (Math.abs(scaleX / scaleY - 1) > 0.01) throw unsupported("pixels that are not square");
   const activeArea = readActiveArea(image, stored);
-  return { stored, channels, cfa, activeArea, crop: readCrop(image, activeArea) };
+  return {
+    stored,
+    channels,
+    cfa,
+    activeArea,
+    crop: withUserCrop(image, readCrop(image, activeArea)),
+  };
 }

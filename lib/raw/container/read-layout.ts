@@ -53,10 +53,11 @@ function checkEncoding(image: Directory) {
 }
 
 /** Tiles that share bytes would let a small file ask for any amount of work. */
-function checkExtents(tiles: Tile[], fileLength: number) {
+function checkExtents(tiles: Tile[], image: Directory, fileLength: number) {
   let end = 8;
   for (const { offset, length } of [...tiles].sort((a, b) => a.offset - b.offset)) {
-    if (offset + length > fileLength) throw damaged("it ends too early");
+    const runsIntoTags = offset <= image.offset && offset + length > image.offset;
+    if (runsIntoTags || offset + length > fileLength) throw damaged("it ends too early");
     if (offset < end || !Number.isInteger(offset) || !Number.isInteger(length) || length <= 0)
       throw damaged("parts of its picture overlap or are missing");
     end = offset + length;
@@ -132,11 +133,11 @@ export function readLayout(
     const x = (index % across) * full.width;
     const y = Math.floor(index / across) * full.height;
     const height = Math.min(full.height, stored.height - y);
+    // Some writers get an uncompressed strip's byte count wrong, and its size says it anyway.
     const length = compressed ? lengths[index] : rowBytes * height;
-    if (lengths[index] < length) throw damaged("it ends too early");
     return { x, y, width: full.width, height, offset, length, jpeg: null };
   });
-  checkExtents(tiles, bytes.length);
+  checkExtents(tiles, image, bytes.length);
   if (compressed) tiles = tiles.map((tile) => withJpeg(bytes, tile, full, stored, channels));
 
   const bandRows = compressed ? Math.ceil(BAND_ROWS / full.height) * full.height : BAND_ROWS;

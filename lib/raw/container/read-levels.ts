@@ -1,6 +1,6 @@
 import type { Size } from "@/lib/model/geometry";
 import { damaged } from "@/lib/raw/refusals";
-import type { BlackLevel, Dng } from "@/lib/raw/types";
+import type { BlackLevel, Dng, Noise } from "@/lib/raw/types";
 
 import type { Directory } from "./read-directories";
 
@@ -57,4 +57,17 @@ export function readLevels(
     [pattern, columnDeltas, rowDeltas].some((list) => list?.some((level) => level < -white));
   if (outOfReach) throw damaged("its black or white level is out of range");
   return { linearization: table && new Uint16Array(table), black, white: [red, green, blue] };
+}
+
+/** Far above any sensor at its highest ISO. */
+const MAX_SHOT_NOISE = 0.1;
+
+/** The mean of NoiseProfile's pairs, which differ little between colours. Null if absent or absurd. */
+export function readNoise(directory: Directory): Noise | null {
+  const values = directory.numbers("NoiseProfile") ?? [];
+  const mean = (parity: number) =>
+    (2 * values.reduce((sum, value, index) => sum + (index % 2 === parity ? value : 0), 0)) /
+    values.length;
+  const [shot, read] = [mean(0), Math.max(mean(1), 0)];
+  return shot > 0 && shot < MAX_SHOT_NOISE && read < shot ? { shot, read } : null;
 }

@@ -1,6 +1,9 @@
+import type { Rect, Size } from "@/lib/model/geometry";
 import { damaged, unsupported } from "@/lib/raw/refusals";
+import type { BadPixels, Warp } from "@/lib/raw/types";
 
 import type { Directory } from "./read-directories";
+import { readWarp } from "./read-warp";
 
 /** A grid of gains over part of the active area. Pairs are [vertical, horizontal]. */
 export interface GainMap {
@@ -28,11 +31,14 @@ export interface RadialVignette {
   centreY: number;
 }
 
+const WARP_RECTILINEAR = 1;
 const FIX_VIGNETTE_RADIAL = 3;
+const FIX_BAD_PIXELS_CONSTANT = 4;
+const FIX_BAD_PIXELS_LIST = 5;
 const GAIN_MAP = 9;
 /**
  * The three warps, the two bad-pixel repairs and TrimBounds. The picture is sound without them, so
- * they are skipped even when marked as required.
+ * one that cannot be applied is skipped even when marked as required.
  */
 const COSMETIC = [1, 2, 14, 4, 5, 6];
 const OPTIONAL_FLAG = 1;
@@ -41,6 +47,8 @@ const GAIN_MAP_HEADER_BYTES = 76;
 /** Phones write six at most. This and the next bound the work that a damaged list can ask for. */
 const MAX_OPCODES = 16;
 const MAX_GAINS = 1 << 18;
+const MAX_BAD_RECTS = 1 << 14;
+const MAX_BAD_WIDTH = 4;
 
 const broken = () => damaged("its lens corrections are unreadable");
 
@@ -74,6 +82,24 @@ function readVignette(view: DataView): RadialVignette {
   };
 }
 
+/** Points, then rectangles. A list that is cut short gives what it has. */
+function readBadRects(view: DataView): Rect[] {
+  const words = Array.from({ length: view.byteLength >> 2 }, (_, index) =>
+    view.getUint32(4 * index),
+  );
+  const firstRect = 3 + 2 * words[1];
+  const rects: Rect[] = [];
+  for (let at = 3; at + 2 <= Math.min(firstRect, words.length); at += 2)
+    rects.push({ y: words[at], x: words[at + 1], width: 1, height: 1 });
+  for (let at = firstRect; at + 4 <= words.length; at += 4) {
+    const [y, x, bottom, right] = words.slice(at, at + 4);
+    // Real ones are single rows, columns and small clusters. A larger one has no good neighbours.
+    if (Math.min(right - x, bottom - y) <= MAX_BAD_WIDTH)
+      rects.push({ x, y, width: right - x, height: bottom - y });
+  }
+  return rects.slice(0, MAX_BAD_RECTS);
+}
+
 /** Opcode lists are big-endian whatever the file's byte order. */
 function splitList(list: Uint8Array | null) {
   if (!list) return [];
@@ -94,10 +120,12 @@ function splitList(list: Uint8Array | null) {
   });
 }
 
-/** The opcodes that correct lens shading. Throws if another one is needed for the right tones. */
-export function readOpcodes(image: Directory, isBayer: boolean) {
+/** The opcodes that the app applies. Throws if another one is needed for the right tones. */
+export function readOpcodes(image: Directory, active: Size, isBayer: boolean) {
   const gainMaps: GainMap[] = [];
   const vignettes: RadialVignette[] = [];
+  const badPixels: BadPixels = { rects: [], markers: [] };
+  let warp: Warp | null = null;
   for (const name of ["OpcodeList1", "OpcodeList2", "OpcodeList3"] as const) {
     // The first list works on stored values, where a gain would scale the black level too.
     const linear = name !== "OpcodeList1";
@@ -106,10 +134,15 @@ export function readOpcodes(image: Directory, isBayer: boolean) {
       const map = linear && id === GAIN_MAP ? readGainMap(parameters, beforeDemosaic) : null;
       if (map && Math.max(...map.pitch) <= (beforeDemosaic ? 2 : 1)) gainMaps.push(map);
       else if (linear && id === FIX_VIGNETTE_RADIAL) vignettes.push(readVignette(parameters));
+      else if (id === WARP_RECTILINEAR) warp ??= readWarp(parameters, active);
+      else if (!linear && id === FIX_BAD_PIXELS_LIST)
+        badPixels.rects = badPixels.rects.concat(readBadRects(parameters));
+      else if (!linear && id === FIX_BAD_PIXELS_CONSTANT && parameters.byteLength >= 4)
+        badPixels.markers.push(parameters.getUint32(0));
       else if (!optional && !COSMETIC.includes(id)) throw unsupported("an unusual correction");
     }
   }
   // Maps of nothing but zeros were never filled in, and the picture is sound without them.
   const filledIn = gainMaps.some(({ gains }) => gains.some((gain) => gain !== 0));
-  return { gainMaps: filledIn ? gainMaps : [], vignettes };
+  return { gainMaps: filledIn ? gainMaps : [], vignettes, warp, badPixels };
 }

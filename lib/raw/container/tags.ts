@@ -56,9 +56,13 @@ export const TAG = {
   OpcodeList1: 51008,
   OpcodeList2: 51009,
   OpcodeList3: 51022,
+  NoiseProfile: 51041,
   BaselineExposureOffset: 51109,
+  DefaultUserCrop: 51125,
+  ProfileGainTableMap: 52525,
   IlluminantData1: 52533,
   IlluminantData2: 52534,
+  ProfileGainTableMap2: 52544,
   ColumnInterleaveFactor: 52547,
 } as const;
 

@@ -1,71 +1,62 @@
-import { bestEffort } from "@/lib/common/best-effort";
-import { createGpuJobs } from "@/lib/develop/gpu-jobs";
-import type { LinearImage } from "@/lib/develop/linear-image";
-import { exposureGap } from "@/lib/develop/match-exposure";
-import { createNegative, type MeteredNegative } from "@/lib/develop/negative";
-import { rawImage } from "@/lib/develop/raw/raw-image";
-import { checkStill } from "@/lib/develop/still/check-still";
-import type { Still } from "@/lib/develop/still/still";
-import { stillImage } from "@/lib/develop/still/still-image";
-import type { TileRendererParts } from "@/lib/develop/tile-renderer";
-import type { View } from "@/lib/develop/tiles";
-import type { Darkroom, Source, ViewfinderFrame } from "@/lib/develop/types";
-import { createShaderMaker, type MakeShader } from "@/lib/gpu/shaders";
+import { reportError } from "@/lib/common/error-log";
+import { UserError } from "@/lib/common/user-error";
 import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
-import type { Framing } from "@/lib/model/framing";
-import { mirrorOrientation, type Size } from "@/lib/model/geometry";
+import type { Size } from "@/lib/model/geometry";
 import { isDng } from "@/lib/raw/parse-dng";
 import type { Unpacker } from "@/lib/raw/pooled-unpacker";
+
+import { createGpuJobs } from "./gpu-jobs";
+import type { LinearImage } from "./linear-image";
+import { createNegative, meteringSize, viewOf } from "./negative";
+import { loadLight } from "./picture-light";
+import { rawImage } from "./raw/raw-image";
+import { checkStill } from "./still/check-still";
+import type { Still } from "./still/still";
+import { stillImage } from "./still/still-image";
+import type { TileRendererParts } from "./tile-renderer";
+import type { Reference } from "./tone/tone-map";
+import type { Darkroom, Source, ViewfinderFrame } from "./types";
 
 /** What differs between a phone, a browser and a script. */
 export interface DarkroomParts extends TileRendererParts {
   unpacker: Unpacker;
-  openStill(skia: SkiaApi, makeShader: MakeShader, source: Source): Promise<Still>;
+  openStill(skia: SkiaApi, source: Source): Promise<Still>;
   makeEncoder(size: Size): ImageEncoder;
 }
 
-function frameView(image: LinearImage, { zoom, mirrored }: Framing): View {
-  const { crop, orientation } = image;
-  const width = Math.max(1, Math.round(crop.width / zoom));
-  const height = Math.max(1, Math.round(crop.height / zoom));
-  const x = crop.x + Math.floor((crop.width - width) / 2);
-  const y = crop.y + Math.floor((crop.height - height) / 2);
-  return {
-    image,
-    crop: { x, y, width, height },
-    orientation: mirrored ? mirrorOrientation(orientation) : orientation,
-  };
+/** A damaged frame must not condemn the photo. Any other failure may pass, so it is not worked around. */
+function ignoreDamage(error: unknown): null {
+  if (!(error instanceof UserError)) throw error;
+  reportError("The viewfinder's frame could not be matched", error);
+  return null;
 }
 
 /** Use it from one thread. Any number of callers may share it: their jobs take turns. */
 export function createDarkroom(parts: DarkroomParts): Darkroom {
   const { skia, unpacker, makeEncoder } = parts;
-  const makeShader = createShaderMaker(skia);
   const jobs = createGpuJobs(parts);
 
-  async function openImage(source: Source, { balance }: Framing): Promise<LinearImage> {
-    if (isDng(source.bytes)) return rawImage({ skia, makeShader, unpacker }, source, balance);
+  async function openImage(source: Source): Promise<LinearImage> {
+    if (isDng(source.bytes)) return rawImage(skia, unpacker, source);
     checkStill(source.bytes);
-    const still = await parts.openStill(skia, makeShader, source);
-    return stillImage(makeShader, still, source.lighting, balance);
+    return stillImage(await parts.openStill(skia, source), source.lighting);
   }
 
-  async function open(source: Source, framing: Framing): Promise<MeteredNegative> {
-    const view = frameView(await openImage(source, framing), framing);
-    return createNegative({ skia, makeShader, jobs, makeEncoder }, view, framing.gainEv);
-  }
-
-  async function match(negative: MeteredNegative, framing: Framing, frame: ViewfinderFrame) {
-    const seen = await open(frame.source, { ...framing, zoom: 1 });
-    const both = await Promise.all([negative.luminance(), seen.luminance()]).finally(seen.dispose);
-    negative.setGain(exposureGap(...both) + frame.gainEv);
+  async function meterFrame({ source, gainEv }: ViewfinderFrame, size: Size): Promise<Reference> {
+    const image = await openImage(source);
+    const metering = jobs.run(async (renderer) => {
+      const light = await loadLight(renderer, image, viewOf(image, { zoom: 1, mirrored: false }));
+      return light.meter(renderer, size).finally(light.dispose);
+    });
+    return { shown: await metering.finally(image.dispose), gainEv };
   }
 
   return {
     async open(source, framing, frame) {
-      const negative = await open(source, framing);
-      if (frame) await bestEffort("match the viewfinder's frame", match(negative, framing, frame));
-      return negative;
+      const image = await openImage(source);
+      const view = viewOf(image, framing);
+      const seen = frame ? await meterFrame(frame, meteringSize(view)).catch(ignoreDamage) : null;
+      return createNegative({ jobs, makeEncoder }, image, view, framing, seen);
     },
   };
 }

@@ -1,6 +1,7 @@
 import { reportError } from "@/lib/common/error-log";
 import { createMutex } from "@/lib/common/mutex";
 import { UserError } from "@/lib/common/user-error";
+import { createShaderMaker } from "@/lib/gpu/shaders";
 
 import { openTileRenderer, type TileRenderer, type TileRendererParts } from "./tile-renderer";
 
@@ -13,6 +14,7 @@ export interface GpuJobs {
 }
 
 export function createGpuJobs(parts: TileRendererParts): GpuJobs {
+  const makeShader = createShaderMaker(parts.skia);
   const inTurn = createMutex();
   let renderer: TileRenderer | null = null;
 
@@ -20,7 +22,8 @@ export function createGpuJobs(parts: TileRendererParts): GpuJobs {
     run(job) {
       const attempt = async () => {
         await parts.untilGpuIsAllowed?.();
-        return job((renderer ??= openTileRenderer(parts)));
+        renderer ??= openTileRenderer(parts, makeShader);
+        return job(renderer).finally(renderer.trim);
       };
       const retry = (error: unknown) => {
         if (error instanceof UserError) throw error;

@@ -1,29 +1,61 @@
-import type { SkShader } from "@shopify/react-native-skia";
+import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
-import type { StockId } from "@/constants/stocks";
-import type { Orientation, Rect } from "@/lib/model/geometry";
+import type { Pixels } from "@/lib/gpu/pixels";
+import type { Affine, Orientation, Rect } from "@/lib/model/geometry";
+import type { GainTable, Warp } from "@/lib/raw/types";
 
-/** The light of a part of an image. Its shader counts from the corner of `rect`. */
-export interface Patch {
+import type { SceneColour } from "./scene/scene-colour";
+import type { TileRenderer } from "./tile-renderer";
+
+/** Packed light. */
+export interface Region {
   rect: Rect;
-  /** The caller disposes it. */
-  light: SkShader;
+  /** Lends the image for making one shader. Call it once. */
+  read(sample: (image: SkImage) => SkShader): SkShader;
 }
 
-/**
- * A stored picture as linear light, the way up that it was stored, fetched a part at a time. The
- * light is balanced as the user chose, but is still in the picture's own primaries.
- */
+/** A picture's light at one resolution, fetched a part at a time. */
+export interface Resolution {
+  /** From its own pixels to those of the full-size picture. It only scales and shifts. */
+  toImage: Affine;
+  /** In its own pixels. Beyond these, a region repeats its edge. */
+  bounds: Rect;
+  /** At least `rect`, which lies within `bounds`. Use it before asking for the next. */
+  region(renderer: TileRenderer, rect: Rect): Promise<Region>;
+  /**
+   * A shortcut past packing, for light that is read only at its own pixels. It is softened by giving
+   * each neighbour `side` times a pixel's weight on both axes, and is in this resolution's coordinates.
+   */
+  softened?(renderer: TileRenderer, rect: Rect, side: number): Promise<SkShader>;
+}
+
+/** A resolution that is held in main memory. */
+export interface StoredResolution extends Resolution {
+  pixels: Pixels;
+  /** All of it, if it is small enough to be one texture. */
+  whole: SkImage | null;
+  dispose(): void;
+}
+
+export interface Developed {
+  /** Worked out from the file each time that it is asked for. */
+  full: Resolution;
+  /** Half size, where making that is a step towards full size. The caller disposes it. */
+  half: StoredResolution | null;
+  /** Added to all stored light, so that noise below black survives being packed. */
+  pedestal: number;
+}
+
+/** A stored picture as linear light, the way up that it was stored, in its own primaries. */
 export interface LinearImage {
   isRaw: boolean;
-  /** The part that is meant to be seen, in whole pixels. */
+  /** The part that is meant to be seen, in whole pixels, once `warp` has been applied. */
   crop: Rect;
   orientation: Orientation;
-  /** At least `rect`, which may overhang the picture's edges. */
-  patch(rect: Rect): Promise<Patch>;
-  /** The same with one pixel for each 2×2 cell of a mosaic, which is far less work. */
-  binnedPatch?(rect: Rect): Promise<Patch>;
-  /** The row-major matrix from this light to the scene that a stock sees, or that no film does. */
-  toScene(stockId: StockId | null): readonly number[];
+  warp: Warp | null;
+  gainTable: GainTable | null;
+  colour: SceneColour;
+  /** Does the work that needs all of `area`, which may overhang the picture. */
+  develop(renderer: TileRenderer, area: Rect): Promise<Developed>;
   dispose(): void;
 }

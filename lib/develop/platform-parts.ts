@@ -1,6 +1,6 @@
 import type { DarkroomParts } from "@/lib/develop/darkroom";
 import { openStill } from "@/lib/develop/still/open-still";
-import { createPrinter } from "@/lib/film/printer";
+import { createTilePrinter } from "@/lib/develop/tile-renderer";
 import { jpegEncoder } from "@/lib/gpu/image-encoder";
 import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import type { SkiaApi } from "@/lib/gpu/types";
@@ -16,7 +16,7 @@ export function platformParts(skia: SkiaApi): DarkroomParts {
     unpacker: createUnpacker(),
     openStill,
     openGpuContext: () => openGpuContext(skia),
-    createPrinter: (makeSurface) => createPrinter(skia, makeSurface),
+    createPrinter: (makeSurface) => createTilePrinter(skia, makeSurface),
     makeEncoder: (size) => jpegEncoder(skia, size, JPEG_QUALITY),
   };
 }

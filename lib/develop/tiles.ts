@@ -1,19 +1,10 @@
 import type { SkShader } from "@shopify/react-native-skia";
 
-import type { LinearImage } from "@/lib/develop/linear-image";
-import { PACK_SKSL } from "@/lib/develop/scene/packed-light";
-import { resampleFilter } from "@/lib/develop/scene/resample";
-import { BATCH, TILE, type TileRenderer } from "@/lib/develop/tile-renderer";
-import { handOver } from "@/lib/gpu/pixels";
-import { exactly, type MakeShader } from "@/lib/gpu/shaders";
-import {
-  cropToFrame,
-  type Orientation,
-  orientedSize,
-  type Rect,
-  type Size,
-  transformRect,
-} from "@/lib/model/geometry";
+import { blankPixels, pastePixels, type Pixels } from "@/lib/gpu/pixels";
+import type { Rect, Size } from "@/lib/model/geometry";
+
+import { PACK_SKSL } from "./scene/packed-light";
+import { BATCH, type TileRenderer } from "./tile-renderer";
 
 /** A part of an upright frame. */
 export interface Tile {
@@ -22,98 +13,20 @@ export interface Tile {
   light(): Promise<SkShader>;
 }
 
-/** The part of an image that is framed, in whole pixels, and how it is turned upright. */
-export interface View {
-  image: LinearImage;
-  crop: Rect;
-  orientation: Orientation;
-}
-
-/** Moves a shader that has already been made. */
-const PLACE_SKSL = `
-uniform shader light;
-float4 main(float2 at) { return light.eval(at); }`;
-
-/** Cuts a picture into nearly equal parts of at most `side`, row by row. */
-function split({ width, height }: Size, side: number): Rect[] {
-  const cuts = (length: number) => {
-    const count = Math.ceil(length / side);
-    const edge = (index: number) => Math.round((index * length) / count);
+/** Cuts a rectangle into nearly equal parts of at most `side`, row by row, on multiples of `step`. */
+export function split(rect: Rect, side: number, step = 1): Rect[] {
+  const cuts = (start: number, length: number) => {
+    const steps = Math.ceil(length / step);
+    const count = Math.ceil(steps / Math.floor(side / step));
+    const edge = (index: number) => Math.min(step * Math.round((index * steps) / count), length);
     return Array.from({ length: count }, (_, index) => [
-      edge(index),
+      start + edge(index),
       edge(index + 1) - edge(index),
     ]);
   };
-  return cuts(height).flatMap(([y, height]) =>
-    cuts(width).map(([x, width]) => ({ x, y, width, height })),
+  return cuts(rect.y, rect.height).flatMap(([y, height]) =>
+    cuts(rect.x, rect.width).map(([x, width]) => ({ x, y, width, height })),
   );
-}
-
-/** The tiles of a frame whose light is all at hand. */
-export function tilesOf(frame: Size, light: () => SkShader): Tile[] {
-  return split(frame, TILE).map((rect) => ({ rect, light: async () => light() }));
-}
-
-/** The tiles of a view at any size up to its own, in the order that its file is stored. */
-export function viewTiles(
-  renderer: TileRenderer,
-  makeShader: MakeShader,
-  view: View,
-  frame: Size,
-): Tile[] {
-  const { image, crop, orientation } = view;
-  const stored = orientedSize(frame, orientation);
-  const toFrame = cropToFrame({ x: 0, y: 0, ...stored }, orientation, frame);
-  const [across, down] = [crop.width / stored.width, crop.height / stored.height];
-  const toImage = [across, 0, crop.x, 0, down, crop.y] as const;
-  const ratio = Math.max(across, down);
-
-  /** Places a patch whose pixels are `pitch` of the image's wide. */
-  const placeOf = (patch: Rect, pitch: number) => {
-    const toPatch = [1 / pitch, 0, -patch.x / pitch, 0, 1 / pitch, -patch.y / pitch] as const;
-    return cropToFrame(transformRect(crop, toPatch), orientation, frame);
-  };
-
-  if (ratio === 1) {
-    return split(stored, TILE).map((part) => ({
-      rect: transformRect(part, toFrame),
-      light: async () => {
-        const { rect, light } = await image.patch(transformRect(part, toImage));
-        return makeShader(PLACE_SKSL, { children: [light], place: placeOf(rect, 1) });
-      },
-    }));
-  }
-
-  const binnedPatch = ratio >= 2 ? image.binnedPatch : undefined;
-  const pitch = binnedPatch ? 2 : 1;
-  const filter = resampleFilter(ratio / pitch);
-  const margin = (filter.reach + 1) * pitch;
-  // A patch may start up to three pixels before the part that was asked for.
-  const side = Math.floor((TILE * pitch - 2 * margin - 5) / ratio);
-
-  return split(stored, side).map((part) => ({
-    rect: transformRect(part, toFrame),
-    light: async () => {
-      const covered = transformRect(part, toImage);
-      const x = Math.floor(covered.x - margin);
-      const y = Math.floor(covered.y - margin);
-      const right = Math.ceil(covered.x + covered.width + margin);
-      const bottom = Math.ceil(covered.y + covered.height + margin);
-      const wanted = { x, y, width: right - x, height: bottom - y };
-      const { rect, light } = await (binnedPatch ?? image.patch)(wanted);
-
-      const size = {
-        width: Math.ceil((right - rect.x) / pitch),
-        height: Math.ceil((bottom - rect.y) / pitch),
-      };
-      const packed = renderer.drawIntermediate(size, makeShader(PACK_SKSL, { children: [light] }));
-      return makeShader(filter.sksl, {
-        uniforms: filter.uniforms,
-        children: [handOver(packed, exactly)],
-        place: placeOf(rect, pitch),
-      });
-    },
-  }));
 }
 
 const nextTurn = () => new Promise((resolve) => setTimeout(resolve));
@@ -142,4 +55,16 @@ export async function drawTiles(
     }
   }
   for (pasteOne(); unpasted.length > 0; pasteOne()) await nextTurn();
+}
+
+/** Draws tiles into main memory as packed light. Tiles that are packed already need no `finish`. */
+export async function storeTiles(
+  renderer: TileRenderer,
+  size: Size,
+  tiles: Tile[],
+  finish = (light: SkShader) => renderer.makeShader(PACK_SKSL, { children: [light] }),
+): Promise<Pixels> {
+  const pixels = blankPixels(size);
+  await drawTiles(renderer, tiles, finish, (data, at) => pastePixels(pixels, data, at));
+  return pixels;
 }

@@ -3,9 +3,9 @@ import type { SkImage } from "@shopify/react-native-skia";
 import type { Scene } from "@/lib/film/scene";
 import type { Jpeg } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
-import type { Orientation, Size } from "@/lib/model/geometry";
+import type { Orientation, Rect, Size } from "@/lib/model/geometry";
 import type { Look } from "@/lib/model/look";
-import type { Lighting } from "@/lib/model/white-balance";
+import type { Lighting, WhiteBalance } from "@/lib/model/white-balance";
 
 /** Display-referred pixels: a camera frame or a decoded still. */
 export interface DisplayImage {
@@ -25,6 +25,10 @@ export interface Source {
 
 /** A screen-sized copy of the scene that can be printed again and again at frame rate. */
 export interface PreviewScene extends Size {
+  /** Whether it follows a viewfinder's frame or the camera's tone mapping, which fill below 0 undoes. */
+  isDodged: boolean;
+  /** What a look with no balance of its own is balanced for. */
+  shotBalance: WhiteBalance;
   /** A worklet. The light depends on the look's balance, its fill and, for tungsten film, its stock. */
   scene(look: Look): Scene;
   dispose(): void;
@@ -38,8 +42,11 @@ export interface Negative {
   /** Upright and cropped, at full resolution. */
   size: Size;
   isRaw: boolean;
-  /** An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. */
-  print(look: Look, longEdge: number | null): Promise<Jpeg>;
+  /**
+   * An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. With
+   * `part`, only those pixels of that print are made.
+   */
+  print(look: Look, longEdge: number | null, part?: Rect): Promise<Jpeg>;
   /** Outlives this negative. */
   preview(longEdge: number): Promise<PreviewScene>;
   dispose(): void;

@@ -26,6 +26,15 @@ export function pastePixels(target: Pixels, data: Uint8Array, at: Rect): void {
   }
 }
 
+export function cropPixels(source: Pixels, rect: Rect): Pixels {
+  const part = blankPixels(rect);
+  for (let row = 0; row < rect.height; row++) {
+    const start = ((rect.y + row) * source.width + rect.x) * 4;
+    part.data.set(source.data.subarray(start, start + rect.width * 4), row * rect.width * 4);
+  }
+  return part;
+}
+
 /** An image in main memory, which any thread and any GPU context can draw. */
 export function imageOf(skia: SkiaApi, pixels: Pixels, alphaType: AlphaType = PREMUL): SkImage {
   const data = skia.Data.fromBytes(pixels.data);

@@ -1,6 +1,6 @@
 import type { SkImage, SkRuntimeEffect, SkShader } from "@shopify/react-native-skia";
 
-import { CLAMP, NEAREST, NO_MIPMAP } from "@/lib/gpu/skia-enums";
+import { CLAMP, type LINEAR, NEAREST, NO_MIPMAP } from "@/lib/gpu/skia-enums";
 import { compile } from "@/lib/gpu/skia-tools";
 import type { SkiaApi } from "@/lib/gpu/types";
 import { type Affine, toMatrix } from "@/lib/model/geometry";
@@ -9,6 +9,21 @@ import { type Affine, toMatrix } from "@/lib/model/geometry";
 export function exactly(image: SkImage): SkShader {
   "worklet";
   return image.makeShaderOptions(CLAMP, CLAMP, NEAREST, NO_MIPMAP);
+}
+
+/** How an image is read between its pixels. */
+export type Filter = typeof NEAREST | typeof LINEAR;
+
+/**
+ * An image that `place` takes to the coordinates it is read in. If a shader's `main` reads it at its
+ * own unchanged coordinates, the transform is done per vertex and costs nothing per pixel.
+ */
+export function placed(skia: SkiaApi, image: SkImage, filter: Filter, place: Affine): SkShader {
+  "worklet";
+  const matrix = skia.Matrix(toMatrix(place));
+  const shader = image.makeShaderOptions(CLAMP, CLAMP, filter, NO_MIPMAP, matrix);
+  matrix.dispose();
+  return shader;
 }
 
 /** By the names that the shader declares. Names that it does not declare are ignored. */

@@ -1,3 +1,5 @@
+import { clamp } from "./scale";
+
 export interface Size {
   width: number;
   height: number;
@@ -109,3 +111,48 @@ export function intersect(a: Rect, b: Rect): Rect {
     height: Math.min(a.y + a.height, b.y + b.height) - y,
   };
 }
+
+/** The smallest rectangle of whole pixels that holds `rect` and a margin around it. */
+export function enclose({ x, y, width, height }: Rect, margin = 0): Rect {
+  const [left, top] = [Math.floor(x - margin), Math.floor(y - margin)];
+  return {
+    x: left,
+    y: top,
+    width: Math.ceil(x + width + margin) - left,
+    height: Math.ceil(y + height + margin) - top,
+  };
+}
+
+/** The part of `rect` within `bounds`, or the nearest pixels of `bounds` if it lies outside. */
+export function confine(rect: Rect, bounds: Rect): Rect {
+  const x = clamp(rect.x, bounds.x, bounds.x + bounds.width - 1);
+  const y = clamp(rect.y, bounds.y, bounds.y + bounds.height - 1);
+  const right = clamp(rect.x + rect.width, x + 1, bounds.x + bounds.width);
+  const bottom = clamp(rect.y + rect.height, y + 1, bounds.y + bounds.height);
+  return { x, y, width: right - x, height: bottom - y };
+}
+
+/** `inner` is applied first. */
+export function compose([a, b, c, d, e, f]: Affine, inner: Affine): Affine {
+  const [g, h, i, j, k, l] = inner;
+  return [
+    a * g + b * j,
+    a * h + b * k,
+    a * i + b * l + c,
+    d * g + e * j,
+    d * h + e * k,
+    d * i + e * l + f,
+  ];
+}
+
+export function inverse([a, b, c, d, e, f]: Affine): Affine {
+  const det = a * e - b * d;
+  return [e / det, -b / det, (b * f - c * e) / det, -d / det, a / det, (c * d - a * f) / det];
+}
+
+export const shift = ({ x, y }: Point): Affine => [1, 0, x, 0, 1, y];
+
+export const halved = ({ width, height }: Size): Size => ({
+  width: Math.ceil(width / 2),
+  height: Math.ceil(height / 2),
+});

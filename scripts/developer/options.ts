@@ -1,7 +1,7 @@
 import path from "node:path";
 
 import { EFFECTS, PAPERS } from "@/constants/print";
-import { EFFECT_STRENGTH, KELVIN, PRINT_EXPOSURE, TINT } from "@/constants/scales";
+import { EFFECT_STRENGTH, FILL, KELVIN, PRINT_EXPOSURE, TINT } from "@/constants/scales";
 import { DEFAULT_STOCK_ID, STOCK_IDS } from "@/constants/stocks";
 import { UserError } from "@/lib/common/user-error";
 import { defaultLook, type Look } from "@/lib/model/look";
@@ -14,13 +14,15 @@ export interface Recipe {
   kelvin?: number;
   tint?: number;
   width?: number;
+  /** The path of the viewfinder's frame of the same shot, to be matched. */
+  frame?: string;
   format: "png" | "jpeg";
 }
 
 export const USAGE =
   "Usage: scripts/develop IN OUT.png|jpg [--stock=ID|none] [--paper=glossy|matte|warm] [--ev=N] " +
   "[--kelvin=N] [--tint=N] [--halation=N] [--haze=N] [--light-leaks=N] [--grain=N] " +
-  "[--vignette=N] [--width=N]";
+  "[--vignette=N] [--fill=N] [--frame=FRAME.jpg] [--width=N]";
 
 /** Fixed, so that grain and leaks are the same on every run. */
 const SEED = 1;
@@ -61,6 +63,7 @@ export function parseArguments(args: string[]): { input: string; output: string;
   const look = defaultLook(!stock || stock === "none" ? DEFAULT_STOCK_ID : stock, SEED);
   look.paper = choice("paper", PAPERS) ?? look.paper;
   look.exposureEv = number("ev", PRINT_EXPOSURE) ?? look.exposureEv;
+  look.fill = number("fill", FILL) ?? look.fill;
   for (const effect of EFFECTS) {
     const name = effect.replace(/[A-Z]/, (capital) => `-${capital.toLowerCase()}`);
     look[effect] = number(name, EFFECT_STRENGTH) ?? look[effect];
@@ -68,6 +71,7 @@ export function parseArguments(args: string[]): { input: string; output: string;
   const kelvin = number("kelvin", KELVIN);
   const tint = number("tint", TINT);
   const width = number("width", WIDTH, true);
+  const frame = take("frame");
 
   const [unknown] = given.keys();
   if (unknown) throw new UserError(`There is no option --${unknown}; see scripts/develop --help`);
@@ -78,5 +82,9 @@ export function parseArguments(args: string[]): { input: string; output: string;
     throw new UserError(`The output must end in .png or .jpg, not "${output}"`);
   }
   const format = extension === ".png" ? "png" : "jpeg";
-  return { input, output, recipe: { look, plain: stock === "none", kelvin, tint, width, format } };
+  return {
+    input,
+    output,
+    recipe: { look, plain: stock === "none", kelvin, tint, width, frame, format },
+  };
 }

@@ -6,9 +6,10 @@ import { UserError } from "@/lib/common/user-error";
 import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
 import { platformParts } from "@/lib/develop/platform-parts";
 import { checkSize } from "@/lib/develop/still/check-still";
-import type { Darkroom } from "@/lib/develop/types";
+import type { Darkroom, Source } from "@/lib/develop/types";
 import { canvasEncoder } from "@/lib/gpu/image-encoder.web";
 import type { Jpeg, SkiaApi } from "@/lib/gpu/types";
+import { lookSchema } from "@/lib/model/look";
 import { DAYLIGHT, type WhiteBalance } from "@/lib/model/white-balance";
 import { isDng, parseDng } from "@/lib/raw/parse-dng";
 
@@ -18,11 +19,19 @@ import { plainPrinter } from "./plain-printer";
 let loading: Promise<DarkroomParts> | undefined;
 const darkrooms = new Map<string, Darkroom>();
 
-/** Files come in through the page's two inputs, which is far quicker than passing their bytes. */
+/** Files come in through the page's inputs, which is far quicker than passing their bytes. */
 function chosenFile(id: string): File {
   const file = document.querySelector<HTMLInputElement>(`#${id}`)?.files?.[0];
   if (!file) throw new Error(`No ${id} was given`);
   return file;
+}
+
+async function chosenSource(id: string): Promise<Source> {
+  return {
+    bytes: new Uint8Array(await chosenFile(id).arrayBuffer()),
+    uri: null,
+    lighting: DAYLIGHT,
+  };
 }
 
 async function loadParts(): Promise<DarkroomParts> {
@@ -62,15 +71,23 @@ async function enlarge(print: Jpeg, width: number, type: string): Promise<Uint8A
 
 async function develop(recipe: Recipe): Promise<Uint8Array> {
   const darkroom = await darkroomFor(recipe);
-  const bytes = new Uint8Array(await chosenFile("picture").arrayBuffer());
-  const negative = await darkroom.open(
-    { bytes, uri: null, lighting: DAYLIGHT },
-    { zoom: 1, mirrored: false, gainEv: 0, balance: balanceFor(recipe, bytes) },
-  );
+  const source = await chosenSource("picture");
+  const framing = {
+    zoom: 1,
+    mirrored: false,
+    gainEv: 0,
+    balance: balanceFor(recipe, source.bytes),
+  };
+  const frame = recipe.frame ? { source: await chosenSource("frame"), gainEv: 0 } : null;
+  // The app does without a frame that it cannot read. Here one was asked for.
+  if (frame) (await darkroom.open(frame.source, framing)).dispose();
+  const negative = await darkroom.open(source, framing, frame);
   const { size } = negative;
   const { look, width = size.width, format } = recipe;
   const longEdge = (width * Math.max(size.width, size.height)) / size.width;
-  const print = await negative.print(look, longEdge).finally(negative.dispose);
+  const print = await negative
+    .print({ ...lookSchema.parse({ stockId: look.stockId }), ...look }, longEdge)
+    .finally(negative.dispose);
   return width > print.width ? enlarge(print, width, `image/${format}`) : print.bytes;
 }
 

@@ -18,6 +18,7 @@ float4 main(float2 at) {
 export function plainPrinter(skia: SkiaApi): TilePrinter {
   const effect = compile(skia, PLAIN_SKSL);
   return {
+    resolvingPower: () => null,
     glow: () => imageOf(skia, blankPixels({ width: 1, height: 1 })),
     shader: (light, _glow, _frame, look) =>
       buildShader(skia, effect, { uniforms: { gain: 2 ** look.exposureEv }, borrowed: [light] }),

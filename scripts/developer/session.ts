@@ -38,7 +38,9 @@ export async function openSession(): Promise<Session> {
   const browser = await chromium.launch(chromiumOptions());
   try {
     const page = await browser.newPage();
-    await page.setContent('<input type="file" id="canvaskit"><input type="file" id="picture">');
+    await page.setContent(
+      ["canvaskit", "picture", "frame"].map((id) => `<input type="file" id="${id}">`).join(""),
+    );
     await page.setInputFiles("#canvaskit", path.join(ROOT, "public/canvaskit.wasm"));
     await page.addScriptTag({ content: await bundling });
 
@@ -46,6 +48,7 @@ export async function openSession(): Promise<Session> {
       page,
       async develop(file, recipe) {
         await page.setInputFiles("#picture", file);
+        if (recipe.frame) await page.setInputFiles("#frame", recipe.frame);
         const result = await page.evaluate((asked) => developChosenFile(asked), recipe);
         if (typeof result === "string") throw new UserError(result);
         return result;

@@ -1,7 +1,7 @@
 import { expect, test } from "vitest";
 
-import { exposureGap } from "@/lib/develop/match-exposure";
 import { toDisplay } from "@/lib/develop/scene/display-curve";
+import { exposureGap } from "@/lib/develop/tone/match-exposure";
 import { defaultLook } from "@/lib/model/look";
 import { deltaE, mean, patchLab } from "@/tests/support/colour";
 import { develop } from "@/tests/support/darkroom";

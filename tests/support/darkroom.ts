@@ -1,7 +1,7 @@
 import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
 import { skiaStill } from "@/lib/develop/still/skia-still";
+import { createTilePrinter } from "@/lib/develop/tile-renderer";
 import type { Source } from "@/lib/develop/types";
-import { createPrinter } from "@/lib/film/printer";
 import { jpegEncoder } from "@/lib/gpu/image-encoder";
 import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import { blankPixels, imageOf, pastePixels, type Pixels, rgbaInfo } from "@/lib/gpu/pixels";
@@ -59,9 +59,9 @@ export async function nodeParts(): Promise<DarkroomParts> {
   return {
     skia,
     unpacker: { unpackRegion: async (...request) => unpackRegion(...request) },
-    openStill: async (_, makeShader, { bytes }) => skiaStill(skia, makeShader, bytes),
+    openStill: async (_, { bytes }) => skiaStill(skia, bytes),
     openGpuContext: () => openGpuContext(skia),
-    createPrinter: (makeSurface) => createPrinter(skia, makeSurface),
+    createPrinter: (makeSurface) => createTilePrinter(skia, makeSurface),
     makeEncoder: (size) => jpegEncoder(skia, size, 92),
   };
 }

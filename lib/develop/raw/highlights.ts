@@ -1,37 +1,57 @@
+import { PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
+
 /** Sensors saturate as much as 6% below the WhiteLevel that their files declare. */
-const SURELY_CLIPPED = 0.935;
-const NEARLY_CLIPPED = 0.9;
+export const SURELY_CLIPPED = 0.935;
+export const NEARLY_CLIPPED = 0.9;
+/** The least exposed channel is at least this full before a clipped colour starts to fade to white. */
+export const FADE_LEVEL = 0.55;
 /** What clips all three channels is a lamp, and is taken to be this many times as bright as white. */
-const LAMP = 6;
+export const LAMP = 6;
+/** The weight of white among the colours around a highlight, where one about to clip weighs 1. */
+const WHITE_WEIGHT = 0.001;
 
 /**
- * Declares `recover`, which turns channel levels (0 black, 1 WhiteLevel) into balanced camera light.
- * `gain` is white balance and shading together, and `peak` the highest sample behind each level.
- * Light with no clipped channel passes through untouched.
+ * Declares `rebuild` and `recover`, after a sensor's source. The next child is the map of the colours
+ * that surround highlights. Light with no clipped channel needs neither.
  *
  * Green clips first, and balancing then lifts red and blue past it, which is what makes highlights
- * pink. So a clipped channel is raised to what the others say of it. From there on everything follows
- * the least exposed channel, which still varies smoothly: as it fills, the colour fades to white and
- * brightens. A sky therefore shows no contour where it clips, and a red lamp stays red.
+ * pink. `rebuild` raises a clipped channel to what the others imply, given the colour around it.
+ * `recover` then follows the least exposed channel, which still varies smoothly: as it fills, the
+ * colour fades to white and brightens.
  */
 export const HIGHLIGHTS_SKSL = `
-float least(float3 value) { return min(value.r, min(value.g, value.b)); }
-float most(float3 value) { return max(value.r, max(value.g, value.b)); }
+uniform shader surroundings;
+${PACKED_LIGHT_SKSL}
 
-float3 recover(float3 level, float3 peak, float3 gain) {
-  float3 light = level * gain;
-  float3 clipped = saturate((peak - ${NEARLY_CLIPPED}) / ${SURELY_CLIPPED - NEARLY_CLIPPED});
-  // In skies and flames alike, green lies a little nearer the higher of the other two.
-  float3 between = 0.5 * (light.gbr + light.brg) + 0.15 * abs(light.gbr - light.brg);
-  float3 implied = max(between, least(level) * most(gain));
-  light = mix(light, max(light, implied), clipped);
+float3 clipping(float3 level) { return saturate((level - ${NEARLY_CLIPPED}) / ${SURELY_CLIPPED - NEARLY_CLIPPED}); }
 
-  // Where the least exposed channel of a white stands when the first one clips.
-  float start = max(0.4, ${NEARLY_CLIPPED} * least(gain) / most(gain));
-  // ProRAW may be balanced already, so that all three clip together. Its ramp runs on to WhiteLevel.
-  float span = max(${SURELY_CLIPPED} - start, 1.0 - ${NEARLY_CLIPPED});
-  float2 filled = saturate((float2(least(peak), least(level)) - start) / span);
-  filled *= most(clipped);
-  light = mix(light, float3(most(light)), filled.x);
-  return mix(light, max(light, float(${LAMP})), filled.y * filled.y * filled.y);
+float3 rebuild(float3 light, float3 clipped, float4 surrounding) {
+  float3 around = unpack(surrounding) + ${WHITE_WEIGHT};
+  float3 known = 1.001 - clipped;
+  float amount = dot(known, light);
+  float3 implied = around * (amount / dot(known, around));
+  // Surroundings of another colour than what is left of this one say nothing about it.
+  float mismatch = dot(known, abs(light - implied)) / max(amount, 1e-6);
+  implied = mix(implied, float3(amount / dot(known, float3(1.0))), saturate(5.0 * mismatch - 0.5));
+  implied.g = max(implied.g, min(light.r, light.b));
+  return mix(light, max(light, implied), clipped);
+}
+
+// \`peak\` is the highest level behind each channel of \`light\`.
+float3 recover(float3 light, float3 peak, float3 gain, float4 surrounding) {
+  float3 clipped = clipping(peak);
+  float lowest = least(light / gain);
+  light = rebuild(light, clipped, surrounding);
+
+  // Where the least exposed channel of this colour stands when the first one clips. If all three
+  // clip together, as in a ProRAW that is balanced already, the fade runs on to WhiteLevel.
+  float3 level = light / gain;
+  float start = max(${FADE_LEVEL}, ${NEARLY_CLIPPED} * least(level) / most(level));
+  float span = max(${SURELY_CLIPPED} - start, ${1 - NEARLY_CLIPPED});
+  float2 filled = saturate((float2(least(peak), lowest) - start) / span) * most(clipped);
+
+  float luminance = max(dot(light, float3(0.25, 0.6, 0.15)), 1e-6);
+  // Mixing square roots keeps the hue.
+  float3 colour = mix(sqrt(max(light / luminance, 0.0)), float3(1.0), filled.x);
+  return colour * colour * mix(min(luminance, ${LAMP}.0), ${LAMP}.0, pow(filled.y, mix(3.5, 2.0, saturate(5.0 * span - 0.5))));
 }`;

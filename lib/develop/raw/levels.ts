@@ -1,3 +1,5 @@
+import type { Rect } from "@/lib/model/geometry";
+import { clamp } from "@/lib/model/scale";
 import type { Dng, Samples } from "@/lib/raw/types";
 
 /** Levelled samples leave room for noise below black and for overshoot above white. */
@@ -10,8 +12,8 @@ export interface Levels {
   black: number[];
   scale: number[];
   table: Uint16Array | null;
-  /** Work that the shaders cannot do, applied in place to samples from the active area. */
-  prepare(samples: Samples): Samples;
+  /** Work that the shaders cannot do, applied in place to the part of `samples` in the active area. */
+  prepare(samples: Samples, part: Rect): void;
 }
 
 const highest = (values: readonly number[] | null) =>
@@ -26,27 +28,27 @@ function channelRanges({ black, white, channels }: Dng): number[] {
   });
 }
 
-function levelInPlace(dng: Dng, samples: Samples): Samples {
+function levelInPlace(dng: Dng, samples: Samples, part: Rect) {
   const { activeArea, channels, linearization: table } = dng;
   const { repeat, pattern, columnDeltas, rowDeltas } = dng.black;
   const scales = channelRanges(dng).map((range) => LEVELLED_RANGE / range);
   const { data } = samples;
-  const left = samples.x - activeArea.x;
-  const top = samples.y - activeArea.y;
+  const left = part.x - activeArea.x;
+  const top = part.y - activeArea.y;
 
-  for (let at = 0, y = top; y < top + samples.height; y++) {
+  for (let y = top; y < top + part.height; y++) {
+    let at = ((y + activeArea.y - samples.y) * samples.width + part.x - samples.x) * channels;
     const patternRow = (y % repeat.height) * repeat.width;
-    for (let x = left; x < left + samples.width; x++) {
+    for (let x = left; x < left + part.width; x++) {
       const delta = (columnDeltas?.[x] ?? 0) + (rowDeltas?.[y] ?? 0);
       const cell = (patternRow + (x % repeat.width)) * channels;
       for (let channel = 0; channel < channels; channel++, at++) {
         const value = table ? table[Math.min(data[at], table.length - 1)] : data[at];
         const level = (value - pattern[cell + channel] - delta) * scales[channel];
-        data[at] = Math.min(Math.max(level + LEVELLED_BLACK + 0.5, 0), 65535);
+        data[at] = clamp(level + LEVELLED_BLACK + 0.5, 0, 65535);
       }
     }
   }
-  return samples;
 }
 
 /**
@@ -64,7 +66,7 @@ export function levelsOf(dng: Dng): Levels {
       black: sites.map(() => LEVELLED_BLACK),
       scale: sites.map(() => 1 / LEVELLED_RANGE),
       table: null,
-      prepare: (samples) => levelInPlace(dng, samples),
+      prepare: (samples, part) => levelInPlace(dng, samples, part),
     };
   }
 
@@ -75,6 +77,6 @@ export function levelsOf(dng: Dng): Levels {
     black: sites.map((site) => pattern[patternIndex(site)]),
     scale: sites.map((site) => 1 / ranges[site % dng.channels]),
     table: dng.linearization,
-    prepare: (samples) => samples,
+    prepare: () => {},
   };
 }

@@ -8,26 +8,26 @@ function reflect(index: number, start: number, length: number): number {
   return folded < length ? folded : period - folded;
 }
 
-/** Extends samples to a rectangle that contains them, so that edges need no shader of their own. */
-export function mirrorSamples(samples: Samples, rect: Rect, channels: number): Uint16Array {
-  if (samples.width === rect.width && samples.height === rect.height) return samples.data;
+/** Fills `samples` outward from `part` of it, so that edges need no shader of their own. */
+export function mirrorSamples(
+  { x, y, width, height, data }: Samples,
+  part: Rect,
+  channels: number,
+) {
+  const [left, top] = [part.x - x, part.y - y];
+  const outside = (count: number, start: number, length: number) =>
+    Array.from({ length: count - length }, (_, index) => (index < start ? index : index + length));
+  const rowLength = width * channels;
 
-  const data = new Uint16Array(rect.width * rect.height * channels);
-  const rowLength = samples.width * channels;
-  const left = samples.x - rect.x;
-  const overhang = Array.from({ length: rect.width }, (_, column) => column).filter(
-    (column) => column < left || column >= left + samples.width,
-  );
-  for (let row = 0; row < rect.height; row++) {
-    const from = reflect(rect.y + row, samples.y, samples.height) * rowLength;
-    const to = row * rect.width * channels;
-    data.set(samples.data.subarray(from, from + rowLength), to + left * channels);
-    for (const column of overhang) {
-      const mirrored = from + reflect(column, left, samples.width) * channels;
-      for (let channel = 0; channel < channels; channel++) {
-        data[to + column * channels + channel] = samples.data[mirrored + channel];
-      }
+  for (const column of outside(width, left, part.width)) {
+    const distance = (left + reflect(column, left, part.width) - column) * channels;
+    for (let row = top; row < top + part.height; row++) {
+      const start = row * rowLength + column * channels;
+      for (let at = start; at < start + channels; at++) data[at] = data[at + distance];
     }
   }
-  return data;
+  for (const row of outside(height, top, part.height)) {
+    const from = (top + reflect(row, top, part.height)) * rowLength;
+    data.copyWithin(row * rowLength, from, from + rowLength);
+  }
 }

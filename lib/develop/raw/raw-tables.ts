@@ -2,19 +2,19 @@ import { blankPixels, type Pixels } from "@/lib/gpu/pixels";
 import type { Shading } from "@/lib/raw/types";
 
 /**
- * Gains as square roots, spread over the 8 bits: gain = (range[0] + range[1] × texel)². A phone's
+ * Gains as square roots, spread over the 8 bits: gain = least × (1 + spread × texel)². A phone's
  * gains of 1 to 4 are kept within 0.4%. `order` lists which of the four gains goes in each channel.
  */
 export function shadingTexture(shading: Shading, order: number[]) {
   const roots = shading.gains.map(Math.sqrt);
   const lowest = roots.reduce((a, b) => Math.min(a, b));
-  const spread = roots.reduce((a, b) => Math.max(a, b)) - lowest || 1;
+  const spread = roots.reduce((a, b) => Math.max(a, b)) - lowest;
   const texture = blankPixels(shading);
   roots.forEach((_, index) => {
     const root = roots[(index & ~3) + order[index & 3]];
-    texture.data[index] = Math.round((255 * (root - lowest)) / spread);
+    texture.data[index] = Math.round((255 * (root - lowest)) / (spread || 1));
   });
-  return { texture, range: [lowest, spread] };
+  return { texture, least: lowest ** 2, spread: spread / lowest };
 }
 
 /** Rows of 256 entries and one more row of the last entry, for samples that overrun the table. */

@@ -6,7 +6,6 @@ import { checkSize, isHeic } from "@/lib/develop/still/check-still";
 import { skiaStill } from "@/lib/develop/still/skia-still";
 import type { Still } from "@/lib/develop/still/still";
 import type { Source } from "@/lib/develop/types";
-import type { MakeShader } from "@/lib/gpu/shaders";
 import type { SkiaApi } from "@/lib/gpu/types";
 
 /** Skia has no HEIC decoder. The system's gives an upright JPEG that keeps the colour profile. */
@@ -27,10 +26,6 @@ async function heicAsJpeg(uri: string): Promise<Uint8Array> {
   }
 }
 
-export async function openStill(
-  skia: SkiaApi,
-  makeShader: MakeShader,
-  { bytes, uri }: Source,
-): Promise<Still> {
-  return skiaStill(skia, makeShader, uri && isHeic(bytes) ? await heicAsJpeg(uri) : bytes);
+export async function openStill(skia: SkiaApi, { bytes, uri }: Source): Promise<Still> {
+  return skiaStill(skia, uri && isHeic(bytes) ? await heicAsJpeg(uri) : bytes);
 }

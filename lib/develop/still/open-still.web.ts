@@ -3,16 +3,12 @@ import { checkSize, isHeic, unreadable } from "@/lib/develop/still/check-still";
 import type { Still } from "@/lib/develop/still/still";
 import type { Source } from "@/lib/develop/types";
 import { handOver, imageOf } from "@/lib/gpu/pixels";
-import { exactly, type MakeShader } from "@/lib/gpu/shaders";
+import { exactly } from "@/lib/gpu/shaders";
 import { UNPREMUL } from "@/lib/gpu/skia-enums";
 import type { SkiaApi } from "@/lib/gpu/types";
 
 /** The browser decodes off the main thread, and applies the orientation and the colour profile. */
-export async function openStill(
-  skia: SkiaApi,
-  _makeShader: MakeShader,
-  { bytes }: Source,
-): Promise<Still> {
+export async function openStill(skia: SkiaApi, { bytes }: Source): Promise<Still> {
   const file = new Blob([bytes as Uint8Array<ArrayBuffer>]);
   const bitmap = await createImageBitmap(file).catch((cause: unknown) => {
     if (!isHeic(bytes)) throw unreadable(cause);
@@ -23,7 +19,7 @@ export async function openStill(
   return {
     width: bitmap.width,
     height: bitmap.height,
-    part: ({ x, y, width, height }) => {
+    part: (_makeShader, { x, y, width, height }) => {
       const canvas = new OffscreenCanvas(width, height);
       const context = canvas.getContext("2d", { willReadFrequently: true });
       if (!context) throw new Error(`Could not make a ${width}×${height} canvas`);

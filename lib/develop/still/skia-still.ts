@@ -3,7 +3,7 @@ import type { SkImage } from "@shopify/react-native-skia";
 import { checkSize, unreadable } from "@/lib/develop/still/check-still";
 import type { Still } from "@/lib/develop/still/still";
 import { handOver } from "@/lib/gpu/pixels";
-import { exactly, type MakeShader } from "@/lib/gpu/shaders";
+import { exactly } from "@/lib/gpu/shaders";
 import type { SkiaApi } from "@/lib/gpu/types";
 
 /** The two spaces share a transfer curve and a white point, so only the primaries change. */
@@ -44,12 +44,12 @@ function decode(skia: SkiaApi, bytes: Uint8Array): SkImage {
  * profile when drawing on it. The one space that can be asked for is Display P3, so each part goes
  * through that. Skia uploads only the pieces of a picture that is too large for a texture.
  */
-export function skiaStill(skia: SkiaApi, makeShader: MakeShader, bytes: Uint8Array): Still {
+export function skiaStill(skia: SkiaApi, bytes: Uint8Array): Still {
   const image = decode(skia, bytes);
   return {
     width: image.width(),
     height: image.height(),
-    part: ({ x, y, width, height }) => {
+    part: (makeShader, { x, y, width, height }) => {
       const surface = skia.Surface.MakeOffscreen(width, height, { colorSpace: "display-p3" });
       if (!surface) throw new Error(`Could not make a ${width}×${height} surface`);
       // A new Metal texture holds whatever was there before.

@@ -1,38 +1,47 @@
-import type { LinearImage } from "@/lib/develop/linear-image";
+import type { LinearImage, Resolution } from "@/lib/develop/linear-image";
 import { DISPLAY_LIGHT_SKSL, displayUniforms } from "@/lib/develop/scene/display-scene";
-import type { Still } from "@/lib/develop/still/still";
-import { filmBalance } from "@/lib/film/film-balance";
-import type { MakeShader } from "@/lib/gpu/shaders";
-import { intersect } from "@/lib/model/geometry";
-import type { Lighting, WhiteBalance } from "@/lib/model/white-balance";
+import { PACK_SKSL } from "@/lib/develop/scene/packed-light";
+import { handOver } from "@/lib/gpu/pixels";
+import { shift } from "@/lib/model/geometry";
+import type { Lighting } from "@/lib/model/white-balance";
 import { rebalance } from "@/lib/raw/rebalance";
 
+import type { Still } from "./still";
+
 /** A finished picture, with its display curve undone just as the viewfinder undoes it. */
-export function stillImage(
-  makeShader: MakeShader,
-  still: Still,
-  lighting: Lighting,
-  balance: WhiteBalance | null,
-): LinearImage {
-  const crop = { x: 0, y: 0, width: still.width, height: still.height };
-  const uniforms = displayUniforms(lighting.balancedFor, balance, 0);
-  const balanced = balance ?? lighting.balancedFor;
+export function stillImage(still: Still, lighting: Lighting): LinearImage {
+  const bounds = { x: 0, y: 0, width: still.width, height: still.height };
+  const { balancedFor } = lighting;
+  const uniforms = displayUniforms(balancedFor, null, 0);
+
+  const full: Resolution = {
+    toImage: shift(bounds),
+    bounds,
+    async region({ makeShader, drawIntermediate }, rect) {
+      const light = makeShader(DISPLAY_LIGHT_SKSL, {
+        uniforms,
+        children: [still.part(makeShader, rect)],
+      });
+      const packed = drawIntermediate("full", rect, makeShader(PACK_SKSL, { children: [light] }));
+      return { rect, read: (sample) => handOver(packed, sample) };
+    },
+  };
 
   return {
     isRaw: false,
-    crop,
+    crop: bounds,
     orientation: 1,
-    patch: async (rect) => {
-      const inside = intersect(rect, crop);
-      const light = makeShader(DISPLAY_LIGHT_SKSL, {
-        uniforms,
-        children: [still.part(inside)],
-        place: [1, 0, inside.x - rect.x, 0, 1, inside.y - rect.y],
-      });
-      return { rect, light };
+    warp: null,
+    gainTable: null,
+    colour: {
+      lighting,
+      blown: [3, 8],
+      toSrgb: (balance) => {
+        "worklet";
+        return rebalance(balancedFor, balance ?? balancedFor);
+      },
     },
-    toScene: (stockId) =>
-      rebalance(balanced, (stockId && filmBalance(stockId, balance, lighting)) ?? balanced),
+    develop: async () => ({ full, half: null, pedestal: 0 }),
     dispose: still.dispose,
   };
 }

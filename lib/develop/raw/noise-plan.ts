@@ -1,0 +1,46 @@
+import type { Uniforms } from "@/lib/gpu/shaders";
+import type { Noise } from "@/lib/raw/types";
+
+import type { Sensor } from "./sensor";
+
+/** Tolerances are in variances, for brightness and then for colour. */
+const ROUNDS = [
+  { stride: 1, tolerance: [30, 20], lumaKept: 0.5 },
+  { stride: 2, tolerance: [10, 3], lumaKept: 1 },
+  { stride: 4, tolerance: [10, 1.5], lumaKept: 1 },
+  { stride: 8, tolerance: [20, 0.5], lumaKept: 1 },
+];
+/** Variance over light in the shadows that shows in no print. Each round is for three times more. */
+const UNSEEN_NOISE = 1e-4;
+const SHADOW_LEVEL = 0.005;
+/** Of white. Interpolating packed light needs black to have some brightness. */
+const MIN_PEDESTAL = 0.004;
+
+export interface NoisePlan {
+  /** None for a clean file. */
+  rounds: Uniforms[];
+  /** How far the rounds read, in cells. Always even. */
+  reach: number;
+  pedestal: number;
+  uniforms: Uniforms;
+}
+
+/** `gain` takes a level of 1 to the scene's light. */
+export function planNoiseRemoval(sensor: Sensor, noise: Noise, gain: number): NoisePlan {
+  const inShadows = (noise.shot + noise.read / SHADOW_LEVEL) * Math.max(gain, 1);
+  const rounds = ROUNDS.filter((_, index) => inShadows > UNSEEN_NOISE * 3 ** index);
+  const { shot, read } = rounds.length > 0 ? noise : { shot: 0, read: 0 };
+  const pedestal = MIN_PEDESTAL / gain + 2.5 * Math.sqrt(read * sensor.maxGain);
+  return {
+    rounds,
+    reach: rounds.length && 2 * rounds.reduce((sum, { stride }) => sum + stride, 1),
+    pedestal,
+    uniforms: {
+      noise: [shot, read],
+      pedestal,
+      colourNoiseLeft: 0.25 / 1.7 ** rounds.length,
+      // Square roots bend noise and so tint it, unless they start from far above it.
+      rootPedestal: 0.01 / gain + 300 * shot + 20 * Math.sqrt(read),
+    },
+  };
+}

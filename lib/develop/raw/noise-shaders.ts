@@ -1,0 +1,117 @@
+import { PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
+
+import type { Sensor } from "./sensor";
+
+/** Luminance noise, as a share of the light, that does not show through the finest grain. */
+const HIDDEN_NOISE = 0.04;
+
+/** `noise` is a sample's shot and read noise. `pedestal` has been added to all packed light. */
+export const NOISE_SKSL = `
+uniform float2 noise;
+uniform float pedestal;
+const float3 LUMA = float3(0.2, 0.6, 0.2);
+
+// Of one sample, in light that includes the pedestal.
+float3 varianceOf(float3 light, float3 gain) {
+  return gain * (noise.x * max(light - pedestal, 0.0) + noise.y * gain) + 1e-12;
+}
+
+float lumaOf(float3 light) { return max(dot(light, LUMA), 0.2 * pedestal); }
+
+// The part of a rise in brightness that is kept: nearly all of one far beyond \`limit\` variances, and
+// of any other as much as leaves noise that the grain will hide.
+float riseKept(float rise, float luma, float variance, float limit) {
+  float hidden = clamp(${HIDDEN_NOISE} * (luma - pedestal) * inversesqrt(variance), 0.06, 1.0);
+  return mix(rise * rise / (rise * rise + limit * variance), 1.0, hidden);
+}
+
+float beyond(float value, float limit) { return value * value / (value * value + limit * limit); }
+
+// A difference in colour takes far more convincing than one in brightness.
+float tintBelieved(float3 tint, float3 variance) {
+  return beyond(dot(tint * tint, 1.0 / variance), 80.0);
+}`;
+
+/** A cell whose bad sample was replaced is packed two steps loose, which keeps its bytes under this. */
+export const REPAIRED_BELOW = 230;
+export const REPAIRED_SKSL = `
+float4 packCell(float3 light, float repaired) { return pack(light, 2.0 * repaired); }
+float wasRepaired(float4 texel) { return step(most(texel.rgb), ${REPAIRED_BELOW / 255}); }`;
+
+/** A cell's variance against one sample's. LinearRaw's is an average of pixels that share their noise. */
+const cellNoise = ({ isBayer }: Sensor) =>
+  `const float3 CELL_NOISE = float3(${isBayer ? "1.0, 0.5, 1.0" : "0.3"});`;
+
+const NEIGHBOURS = [-1, 0, 1]
+  .flatMap((y) => [-1, 0, 1].map((x) => [x, y]))
+  .filter(([x, y]) => x || y);
+
+/**
+ * One round of an edge-stopping blur at quarter size. A neighbour `stride` away counts as far as its
+ * brightness and its colour could be this pixel's, given the noise. Later rounds reach further and
+ * are stricter, as the noise falls.
+ */
+export const smoothSksl = (sensor: Sensor) => `${sensor.sksl}${PACKED_LIGHT_SKSL}${NOISE_SKSL}
+uniform shader stored;
+${cellNoise(sensor)}
+uniform float stride;
+uniform float2 tolerance;
+uniform float lumaKept;
+
+void add(float2 at, float4 own, float4 strictness, inout float4 sum) {
+  float3 light = unpack(stored.eval(at));
+  float luma = dot(light, LUMA);
+  float4 apart = float4(light - own.rgb * luma, luma - own.a);
+  float distance = 1.0 + dot(apart * apart, strictness);
+  sum += float4(light, 1.0) / (distance * distance);
+}
+
+float4 main(float2 at) {
+  float3 light = unpack(stored.eval(at));
+  float luma = lumaOf(light);
+  float3 variance = 0.25 * CELL_NOISE * varianceOf(light, mergeGreens(${sensor.gainSksl}));
+  float4 strictness = 1.0 / float4(variance * tolerance.y, dot(variance, LUMA * LUMA) * tolerance.x);
+  float4 own = float4(light / luma, luma);
+  float4 sum = float4(light, 1.0);
+  ${NEIGHBOURS.map(([x, y]) => `add(at + stride * float2(${x}, ${y}), own, strictness, sum);`).join("\n  ")}
+  float3 mean = sum.rgb / sum.a;
+  return pack(mean * mix(1.0, luma / lumaOf(mean), lumaKept));
+}`;
+
+/** Half size again: each cell takes the colour of the smoothed pixels around it that are as bright. */
+export const refineSksl = (
+  sensor: Sensor,
+) => `${sensor.sksl}${PACKED_LIGHT_SKSL}${NOISE_SKSL}${REPAIRED_SKSL}
+uniform shader cells;
+uniform shader smoothed;
+uniform float colourNoiseLeft;
+${cellNoise(sensor)}
+
+float4 smoothedAt(float x, float y) { return float4(unpack(smoothed.eval(float2(x, y))), 1.0); }
+
+float4 main(float2 at) {
+  float4 texel = cells.eval(at);
+  float3 noisy = unpack(texel);
+  float2 near = floor(0.5 * at) + 0.5;
+  float2 far = near + 2.0 * (at - 2.0 * near);
+  float4x4 around = float4x4(smoothedAt(near.x, near.y), smoothedAt(far.x, near.y),
+    smoothedAt(near.x, far.y), smoothedAt(far.x, far.y));
+  float4 weight = float4(0.5625, 0.1875, 0.1875, 0.0625);
+  float3 between = (around * weight).rgb;
+
+  float3 variance = CELL_NOISE * varianceOf(0.5 * (between + noisy), mergeGreens(${sensor.gainSksl}));
+  float lumaVariance = dot(variance, LUMA * LUMA);
+  float rise = lumaOf(noisy) - lumaOf(between);
+  float luma = lumaOf(between) + rise * riseKept(rise, lumaOf(between), lumaVariance, 5.0);
+  float4 apart = float4(LUMA, 0.0) * around - luma;
+  weight /= 0.5 + apart * apart / lumaVariance;
+  float4 sum = around * weight;
+  float3 colour = sum.rgb / sum.a;
+  // In deep shadow a colour may be no stronger than what is left of the noise, and is then let go.
+  float3 faint = colour - lumaOf(colour);
+  float deep = saturate(1.3 - 0.1 * (luma - pedestal) * (luma - pedestal) / lumaVariance);
+  colour -= faint * deep * (1.0 - beyond(dot(faint * faint, 1.0 / variance), colourNoiseLeft));
+
+  float3 tint = noisy - colour * (lumaOf(noisy) / lumaOf(colour));
+  return packCell(colour * (luma / lumaOf(colour)) + tint * tintBelieved(tint, variance), wasRepaired(texel));
+}`;

@@ -1,0 +1,76 @@
+import type { SkImage } from "@shopify/react-native-skia";
+
+import { HALVE_SKSL, PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
+import type { TileRenderer } from "@/lib/develop/tile-renderer";
+import { blankPixels, handOver, imageOf } from "@/lib/gpu/pixels";
+import { sizeOf } from "@/lib/gpu/raster";
+import { exactly } from "@/lib/gpu/shaders";
+import { clamped } from "@/lib/gpu/skia-tools";
+import { halved } from "@/lib/model/geometry";
+
+import { HIGHLIGHTS_SKSL, NEARLY_CLIPPED } from "./highlights";
+import { SAMPLES_SKSL, type Sensor } from "./sensor";
+import type { Survey } from "./survey";
+
+/** Each point's colour, weighted by how near it is to clipping, if few enough of its channels have. */
+const weighSksl = (sensor: Sensor) => `${sensor.sksl}${HIGHLIGHTS_SKSL}${SAMPLES_SKSL}
+uniform float clippedAllowed;
+
+float4 main(float2 at) {
+  float3 level = max(levelOf(tripleAt(at)), 1e-5);
+  float3 clipped = step(${NEARLY_CLIPPED}, level);
+  float3 light = rebuild(level * mergeGreens(${sensor.gainSksl}), clipped, surroundings.eval(at));
+  float weight = pow(min(most(level) / ${NEARLY_CLIPPED}, 1.0), 6.0);
+  return pack(light / most(light) * weight * step(dot(clipped, float3(1.0)), clippedAllowed));
+}`;
+
+/** Where a level has too little weight of its own, it takes the colour of the coarser one. */
+const FILL_SKSL = `
+uniform shader fine;
+uniform shader coarse;
+${PACKED_LIGHT_SKSL}
+
+float4 main(float2 at) {
+  float3 own = unpack(fine.eval(at));
+  float lacking = saturate(1.0 - 2.0 * max(own.r, max(own.g, own.b)));
+  return pack(own + lacking * unpack(coarse.eval(0.5 * at)));
+}`;
+
+/** Spreads weighted colours over the gaps between them, however wide. Takes over `weighted`. */
+function spread(renderer: TileRenderer, weighted: SkImage, depth = 0): SkImage {
+  const { makeShader, drawIntermediate } = renderer;
+  const size = sizeOf(weighted);
+  if (Math.max(size.width, size.height) <= 1) return weighted;
+  const half = makeShader(HALVE_SKSL, { children: [exactly(weighted)] });
+  const coarse = spread(
+    renderer,
+    drawIntermediate(`halved ${depth}`, halved(size), half),
+    depth + 1,
+  );
+  const children = [handOver(weighted, exactly), handOver(coarse, clamped)];
+  return drawIntermediate(`filled ${depth}`, size, makeShader(FILL_SKSL, { children }));
+}
+
+/**
+ * The colour of the brightest unclipped light around each point of a survey, as packed light. The
+ * caller disposes it. A second round adds the points that the first lets be rebuilt, so that a sky
+ * keeps the colour that it had when its second channel clipped.
+ */
+export function mapSurroundings(renderer: TileRenderer, sensor: Sensor, survey: Survey): SkImage {
+  const round = (earlier: SkImage, clippedAllowed: number) => {
+    const weigh = renderer.makeShader(weighSksl(sensor), {
+      uniforms: {
+        ...sensor.uniforms,
+        clippedAllowed,
+      },
+      children: [
+        ...sensor.tables(survey.toImage),
+        handOver(earlier, exactly),
+        sensor.upload(survey.values, survey.height),
+      ],
+    });
+    return spread(renderer, renderer.drawIntermediate("weighted", survey, weigh));
+  };
+  const nothing = imageOf(renderer.skia, blankPixels({ width: 1, height: 1 }));
+  return survey.clips ? round(round(nothing, 0), 1) : nothing;
+}

@@ -1,0 +1,99 @@
+import type { Size } from "@/lib/model/geometry";
+import { clamp } from "@/lib/model/scale";
+
+/** A grid's nodes: across the frame, down it, and a stop apart in tone. */
+export const GRID = { columns: 17, rows: 17, slices: 16, darkestTone: -9 };
+
+const { columns: COLUMNS, rows: ROWS, slices: SLICES } = GRID;
+const SLICE = COLUMNS * ROWS;
+const NODES = SLICE * SLICES;
+/** From a cell's first node to each of its eight. */
+const CORNERS = [0, 1, COLUMNS, COLUMNS + 1].flatMap((offset) => [offset, offset + SLICE]);
+/** The weight that an estimate from nearby nodes needs to count as much as its fallback. */
+const FALLBACK_WEIGHT = 0.02;
+
+/** One value for each node, slice by slice and row by row. */
+export type GridValues = Float32Array;
+
+export const eachNode = (valueAt: (tone: number, node: number) => number): GridValues =>
+  new Float32Array(NODES).map((_, node) =>
+    valueAt(GRID.darkestTone + Math.floor(node / SLICE), node),
+  );
+
+/** Weights of 1, 2, 1 along one axis, `rounds` times over. */
+function blur(values: GridValues, stride: number, count: number, rounds: number) {
+  for (let start = 0; start < NODES; start++) {
+    if (Math.floor(start / stride) % count !== 0) continue;
+    const last = start + stride * (count - 1);
+    for (let round = 0; round < rounds; round++) {
+      for (let at = start, before = 0; at <= last; at += stride) {
+        const own = values[at];
+        values[at] = 0.5 * own + 0.25 * (before + (at < last ? values[at + stride] : 0));
+        before = own;
+      }
+    }
+  }
+}
+
+export interface Averaging {
+  values: Float32Array;
+  weights: Float32Array;
+  /** Rounds of blur across the frame and in tone. */
+  reach: readonly [place: number, tone: number];
+  /** What nodes take that have no pixels near them. */
+  fallback: GridValues;
+}
+
+export type ToneGrid = ReturnType<typeof placeInGrid>;
+
+/**
+ * Places a small picture's pixels in a grid over place and tone (a bilateral grid). Averages then
+ * stay among neighbours that are about as bright, so they stop at edges and make no halos.
+ */
+export function placeInGrid({ width, height }: Size, tones: Float32Array) {
+  const firstNodes = new Uint16Array(tones.length);
+  const shares = new Float32Array(8 * tones.length);
+  for (let pixel = 0; pixel < tones.length; pixel++) {
+    const x = (((pixel % width) + 0.5) / width) * (COLUMNS - 1);
+    const y = ((Math.floor(pixel / width) + 0.5) / height) * (ROWS - 1);
+    const z = clamp(tones[pixel] - GRID.darkestTone, 0, SLICES - 1.001);
+    firstNodes[pixel] = Math.floor(x) + COLUMNS * Math.floor(y) + SLICE * Math.floor(z);
+    for (let corner = 0; corner < 8; corner++) {
+      shares[8 * pixel + corner] =
+        (corner & 2 ? x % 1 : 1 - (x % 1)) *
+        (corner & 4 ? y % 1 : 1 - (y % 1)) *
+        (corner & 1 ? z % 1 : 1 - (z % 1));
+    }
+  }
+
+  return {
+    average({ values, weights, reach: [place, tone], fallback }: Averaging): GridValues {
+      const [sums, totals] = [new Float32Array(NODES), new Float32Array(NODES)];
+      for (let pixel = 0; pixel < tones.length; pixel++) {
+        for (let corner = 0; weights[pixel] > 0 && corner < 8; corner++) {
+          const node = firstNodes[pixel] + CORNERS[corner];
+          const weight = weights[pixel] * shares[8 * pixel + corner];
+          sums[node] += weight * values[pixel];
+          totals[node] += weight;
+        }
+      }
+      for (const grid of [sums, totals]) {
+        blur(grid, 1, COLUMNS, place);
+        blur(grid, COLUMNS, ROWS, place);
+        blur(grid, SLICE, SLICES, tone);
+      }
+      return sums.map(
+        (sum, node) => (sum + FALLBACK_WEIGHT * fallback[node]) / (totals[node] + FALLBACK_WEIGHT),
+      );
+    },
+
+    /** The grid's value at each pixel. */
+    read: (grid: GridValues): Float32Array =>
+      tones.map((_, pixel) => {
+        let value = 0;
+        for (let corner = 0; corner < 8; corner++)
+          value += shares[8 * pixel + corner] * grid[firstNodes[pixel] + CORNERS[corner]];
+        return value;
+      }),
+  };
+}

@@ -37,24 +37,41 @@ float4 departure(float4 level, float4 gain, float3 guide) {
   return change - min(change, 0.0) * rebuilt * saturate(6.0 * level - ${6 * FADE_LEVEL - 1});
 }`;
 
+/** With less softening than this, the edge between two colours would be left with a zipper. */
+const SMOOTHS_ZIPPERS = 0.25;
+
+/** Averages along a clear upright or level edge. */
+const ALONG_EDGES_SKSL = `
+  float3 across = abs(float3(dot(nextAbove - above, beside), dot(nextRow - row, beside), dot(nextBelow - below, beside)));
+  float2 steps = float2(2.0 * dot(across, float3(0.25, 0.5, 0.25)), dot(abs(above - below), 0.5 - 0.5 * beside) + dot(abs(nextAbove - nextBelow), 0.5 * beside));
+  sides = max(sides, 0.5 * saturate(1.2 - 4.0 * (steps + 1.0) / (steps.yx + 1.0)));`;
+
 /** Each colour's samples around a pixel are averaged by themselves, so softening costs no demosaic. */
-const bayer = (sensor: Sensor) => `${common(sensor)}
+const bayer = (sensor: Sensor, side: number) => `${common(sensor)}
 float4 main(float2 at) {
   float2 cell = floor(0.5 * at);
   float2 odd = at - 0.5 - 2.0 * cell;
+  // Whether the pixel's column is the even and the odd one, then the same for its row.
   float4 own = float4(1.0 - odd, odd).xzyw;
-  // For even and odd columns, then rows: the pixel's own counts once, and the other twice over.
-  float4 weights = mix(float4(2.0 * side), float4(1.0), own) / (1.0 + 2.0 * side);
+  float2 beside = 0.5 - 0.5 * own.xy;
   float x = cell.x + 0.5;
   float next = x + 2.0 * odd.x - 1.0;
-  float2 beside = 0.5 - 0.5 * own.xy;
-  float2 row = mix(pairAt(x, at.y), pairAt(next, at.y), beside);
-  float2 others = 0.5 * mix(pairAt(x, at.y - 1.0) + pairAt(x, at.y + 1.0), pairAt(next, at.y - 1.0) + pairAt(next, at.y + 1.0), beside);
+  float2 above = pairAt(x, at.y - 1.0);
+  float2 row = pairAt(x, at.y);
+  float2 below = pairAt(x, at.y + 1.0);
+  float2 nextAbove = pairAt(next, at.y - 1.0);
+  float2 nextRow = pairAt(next, at.y);
+  float2 nextBelow = pairAt(next, at.y + 1.0);
+  float4 means = mix(0.5 * mix(above + below, nextAbove + nextBelow, beside).xyxy, mix(row, nextRow, beside).xyxy, own.zzww);
+
+  float2 sides = float2(side);
+  ${side < SMOOTHS_ZIPPERS ? ALONG_EDGES_SKSL : ""}
+  float4 weights = mix(2.0 * sides.xxyy, float4(1.0), own) / (1.0 + 2.0 * sides.xxyy);
   float4 share = weights.xyxy * weights.zzww;
 
   float4 gain = ${sensor.gainSksl};
   float3 guide = unpack(halfSize.eval(at));
-  float rise = dot(share, departure(levelsOf(mix(others.xyxy, row.xyxy, own.zzww)), gain, guide));
+  float rise = dot(share, departure(levelsOf(means), gain, guide));
   float4 samples = mix(float4(2.0), float4(1.0), own);
   float variance = dot(share * share, varianceOf(guide, gain.xyw).rggb / (samples.xyxy * samples.zzww));
   rise *= riseKept(rise, guide.g, variance, ${DETAIL_LIMIT}.0);
@@ -106,8 +123,6 @@ export function fullSize(
   half: StoredResolution,
   plan: NoisePlan,
 ): Resolution {
-  const sksl = (sensor.isBayer ? bayer : linearRaw)(sensor);
-
   /** `toTarget` takes the picture's pixels to those that the shader is drawn in. */
   async function light(
     renderer: TileRenderer,
@@ -128,7 +143,7 @@ export function fullSize(
     );
     const guide = await half.region(renderer, cells);
     const guideToOwn = compose(inverse(shift(rect)), compose(half.toImage, shift(guide.rect)));
-    return renderer.makeShader(sksl, {
+    return renderer.makeShader(sensor.isBayer ? bayer(sensor, side) : linearRaw(sensor), {
       uniforms: { ...sensor.uniforms, ...plan.uniforms, side },
       children: [
         ...sensor.tables(shift(rect)),

@@ -17,9 +17,10 @@ export function planFill(tones: Float32Array, grid: ToneGrid, framedEv: GridValu
     reach: [5, 2],
     fallback: eachNode((tone) => tone),
   });
-  return broad.map((tone, node) => {
+  const both = broad.map((tone, node) => {
     const above = tone + framedEv[node];
     const most = above < 0 ? MAX_LIFT : MAX_HOLD;
-    return -most * Math.tanh((COMPRESSION * above) / most);
+    return framedEv[node] - most * Math.tanh((COMPRESSION * above) / most);
   });
+  return grid.withoutReversals(both).map((gain, node) => gain - framedEv[node]);
 }

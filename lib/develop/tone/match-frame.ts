@@ -138,7 +138,7 @@ export function matchFrame(
 
   const share = clamp((likeness - LIKENESS[0]) / (LIKENESS[1] - LIKENESS[0]), 0, 1);
   return {
-    gainEv: gainEv.map((gain) => share * gain),
+    gainEv: grid.withoutReversals(gainEv.map((gain) => share * gain)),
     saturation: saturation.map((value) => 1 + share * (value - 1)),
   };
 }

@@ -35,6 +35,27 @@ function blur(values: GridValues, stride: number, count: number, rounds: number)
   }
 }
 
+/** Any faster fall of gain with tone would draw a dark or bright line along edges. */
+const MAX_FALL_PER_STOP = 0.7;
+const EASING_ROUNDS = 12;
+
+/** Eases steep falls of gain in place. The node with fewer pixels behind it gives way. */
+function ease(gains: GridValues, weights: GridValues) {
+  for (let round = 0, moved = true; moved && round < EASING_ROUNDS; round++) {
+    moved = false;
+    for (let node = 0; node < NODES - SLICE; node++) {
+      const excess = gains[node] - gains[node + SLICE] - MAX_FALL_PER_STOP;
+      if (excess < 0.01) continue;
+      const share =
+        (weights[node + SLICE] + FALLBACK_WEIGHT) /
+        (weights[node] + weights[node + SLICE] + 2 * FALLBACK_WEIGHT);
+      gains[node] -= share * excess;
+      gains[node + SLICE] += (1 - share) * excess;
+      moved = true;
+    }
+  }
+}
+
 export interface Averaging {
   values: Float32Array;
   weights: Float32Array;
@@ -66,7 +87,17 @@ export function placeInGrid({ width, height }: Size, tones: Float32Array) {
     }
   }
 
+  const population = new Float32Array(NODES);
+  shares.forEach((share, at) => (population[firstNodes[at >> 3] + CORNERS[at & 7]] += share));
+
   return {
+    /** Gains under which a brighter tone always stays brighter. */
+    withoutReversals(gains: GridValues): GridValues {
+      const eased = gains.slice();
+      ease(eased, population);
+      return eased;
+    },
+
     average({ values, weights, reach: [place, tone], fallback }: Averaging): GridValues {
       const [sums, totals] = [new Float32Array(NODES), new Float32Array(NODES)];
       for (let pixel = 0; pixel < tones.length; pixel++) {

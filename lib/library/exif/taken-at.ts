@@ -1,9 +1,4 @@
-import { format } from "date-fns/format";
-
 import * as tags from "@/lib/library/exif/tags";
-
-/** The device's clock at a moment, as 2027-01-06T17:40:02+01:00. */
-export const localTime = (moment: number) => format(moment, "yyyy-MM-dd'T'HH:mm:ssxxx");
 
 const ascii = (bytes: Uint8Array, at: number, length: number) =>
   String.fromCharCode(...bytes.subarray(at, at + length));

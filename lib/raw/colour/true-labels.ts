@@ -27,7 +27,9 @@ export function withTrueLabels([warm, cool]: Profile): Profile {
   ];
   const misfit = (pair: Profile) =>
     Math.abs(redShift(labelled(pair)) - redShift(labelled(TYPICAL_SENSOR)));
-  return misfit([cool, warm]) + CLEAR_MARGIN < misfit([warm, cool])
-    ? labelled([cool, warm])
+  const swapped = labelled([cool, warm]);
+  // Such a pair still moves colours too little, and the daylight matrix alone does better.
+  return misfit(swapped) + CLEAR_MARGIN < misfit([warm, cool])
+    ? [swapped[1], swapped[1]]
     : [warm, cool];
 }

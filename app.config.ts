@@ -34,8 +34,8 @@ const config: ExpoConfig = {
   },
   web: { output: "single", favicon: "./assets/favicon.png" },
   plugins: [
-    // Camera frames reach Skia as hardware buffers, which Android offers from API 28.
-    ["expo-build-properties", { android: { minSdkVersion: 28 } }],
+    // Camera frames reach Skia as GPU-only buffers, which CameraX can ask for from API 29.
+    ["expo-build-properties", { android: { minSdkVersion: 29 } }],
     ["expo-image-picker", { cameraPermission, photosPermission, microphonePermission: false }],
     ["expo-media-library", { photosPermission, savePhotosPermission, granularPermissions: [] }],
     [

@@ -13,6 +13,7 @@ const querySchema = z.object({
   camera: z.string().optional(),
   rawUnderEv: within(0, 4),
   kelvin: within(2000, 12000),
+  light: z.enum(["bright", "dim"]).optional().catch(undefined),
 });
 
 /** The webcam, or the sample camera if there is none or the address says `?camera=sample`. */

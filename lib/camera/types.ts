@@ -1,5 +1,6 @@
 import type { StoreApi } from "zustand/vanilla";
 
+import type { Lens } from "@/lib/camera/lenses";
 import type { DisplayImage } from "@/lib/develop/types";
 import type { Jpeg } from "@/lib/gpu/types";
 import type { Point } from "@/lib/model/geometry";
@@ -12,8 +13,11 @@ export type QuarterTurns = 0 | 1 | 2 | 3;
 
 export interface CameraControls {
   facing: Facing;
+  /** The main lens is 1. The camera chooses the lens. */
   zoom: number;
   exposureEv: number;
+  /** Ignored by a camera that has none. */
+  flash: boolean;
   /** Null is Auto. */
   balance: WhiteBalance | null;
   /** Tungsten film needs to know what the frames are balanced for, even on Auto. */
@@ -27,7 +31,14 @@ export interface CameraState {
   /** Why the camera is interrupted or has failed, in words for the user. */
   problem: string | null;
   canSwitch: boolean;
-  maxZoom: number;
+  /** Those that face the chosen way, from wide to long. Never empty. */
+  lenses: readonly Lens[];
+  hasFlash: boolean;
+  canLock: boolean;
+  /** Whether focus and exposure are being held. The camera ends this when it has to reopen. */
+  locked: boolean;
+  /** What the next shot is expected to be. */
+  format: Shot["format"];
   /** Why this camera cannot shoot RAW, in words for the user. Null if it can, or might. */
   rawUnsupported: string | null;
 }
@@ -38,6 +49,7 @@ export interface CameraState {
  */
 export interface CameraFrame extends DisplayImage {
   sensorEv: number;
+  /** Includes the zoom of the lens. */
   sensorZoom: number;
 }
 
@@ -60,7 +72,6 @@ export interface Shot {
   /** Whether the file, once upright, still has to be flipped to match the viewfinder. */
   mirrored: boolean;
   lighting: Lighting;
-  quarterTurns: QuarterTurns;
   /** The shutter frame was then lit differently from the file, and must not be matched to it. */
   flashFired: boolean;
 }
@@ -86,8 +97,11 @@ export interface Camera {
   stop(): Promise<void>;
   /** May be called at any time and at gesture rate. */
   setControls(controls: CameraControls): void;
-  /** Focuses and meters on a point of the viewfinder, from 0 to 1 on each axis. */
-  focus(point: Point): void;
+  /**
+   * Focuses and meters on a point of the viewfinder, from 0 to 1 on each axis. With `lock`, both are
+   * then held until the next call.
+   */
+  focus(point: Point, options?: { lock: boolean }): void;
   /** How the device is held now, for cameras that can be turned on their side. */
   quarterTurns?(): QuarterTurns;
   /** May be called again before it settles. With `raw`, it gives a DNG or rejects. */

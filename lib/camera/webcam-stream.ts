@@ -1,5 +1,6 @@
 import { VIEWFINDER_ASPECT } from "@/constants/viewfinder";
 import type { CameraState, Facing } from "@/lib/camera/types";
+import { messageFor } from "@/lib/common/user-error";
 
 /**
  * Without a graphics card, uploading a frame of 1080 lines costs most of what the look does.
@@ -60,7 +61,6 @@ export function describeFailure(error: unknown): Pick<CameraState, "status" | "p
     case "AbortError":
       return BUSY;
     default:
-      console.error(error);
-      return { status: "failed", problem: "The camera could not be started." };
+      return { status: "failed", problem: messageFor(error, "The camera could not be started.") };
   }
 }

@@ -1,13 +1,5 @@
-import { createStore } from "zustand/vanilla";
-
-import type {
-  Camera,
-  CameraState,
-  CaptureOptions,
-  Facing,
-  FrameSink,
-  Shot,
-} from "@/lib/camera/types";
+import { createCameraState } from "@/lib/camera/camera-state";
+import type { Camera, CaptureOptions, Facing, FrameSink, Shot } from "@/lib/camera/types";
 import {
   BUSY,
   describeFailure,
@@ -15,23 +7,22 @@ import {
   listWebcams,
   openWebcam,
 } from "@/lib/camera/webcam-stream";
+import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
 import type { SkiaApi } from "@/lib/gpu/types";
 import { DAYLIGHT } from "@/lib/model/white-balance";
 
-const MAX_ZOOM = 3;
 /** Browsers do not say when another app lets go of the camera. */
 const RETRY_MS = 2000;
 
-/** The browser's camera. It applies no control itself: the shader does all of them. */
+/**
+ * The browser's camera. It applies no control itself: the shader does all of them. Its photos have
+ * too few pixels to be cropped, so it has no zoom.
+ */
 export function createWebcam(skia: SkiaApi, devices: MediaDevices): Camera {
-  const state = createStore<CameraState>(() => ({
-    status: "stopped",
-    problem: null,
-    canSwitch: false,
-    maxZoom: MAX_ZOOM,
+  const state = createCameraState({
     rawUnsupported: "Browsers give no access to a camera's RAW data.",
-  }));
+  });
   let facing: Facing = "back";
   let sink: FrameSink | null = null;
   /** Aborting it ends the stream that is open or still opening. */
@@ -60,6 +51,8 @@ export function createWebcam(skia: SkiaApi, devices: MediaDevices): Camera {
       await Promise.all([play(track, signal), countWebcams()]);
     } catch (error) {
       if (signal.aborted) return;
+      // A busy camera can be left for another.
+      void bestEffort("count the webcams", countWebcams());
       const failure = describeFailure(error);
       state.setState(failure);
       if (failure.status === "interrupted") setTimeout(() => signal.aborted || open(), RETRY_MS);
@@ -109,17 +102,19 @@ export function createWebcam(skia: SkiaApi, devices: MediaDevices): Camera {
       sensorZoom: 1,
       mirrored,
       lighting: DAYLIGHT,
-      quarterTurns: 0,
       flashFired: false,
     };
   }
 
-  devices.addEventListener("devicechange", countWebcams);
-  navigator.permissions.query({ name: "camera" }).then((permission) => {
+  async function watchPermission() {
+    const permission = await navigator.permissions.query({ name: "camera" });
     permission.onchange = () => {
       if (sink && state.getState().status === "denied") void restart();
     };
-  }, console.warn);
+  }
+
+  devices.addEventListener("devicechange", countWebcams);
+  void bestEffort("watch the camera's permission", watchPermission());
 
   return {
     kind: "webcam",

@@ -6,6 +6,7 @@ import { transform } from "@/lib/model/matrix";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { unpackRegion } from "@/lib/raw/unpack-region";
 import { CONTROLS } from "@/tests/support/camera-controls";
+import { mean } from "@/tests/support/colour";
 import { loadSkia } from "@/tests/support/skia";
 
 const skia = await loadSkia();
@@ -89,7 +90,8 @@ test("the last of overlapping starts and stops wins", async () => {
 test.each([
   { rawUnderEv: 0, kelvin: 5500, exposureEv: 0 },
   { rawUnderEv: 2, kelvin: 3200, exposureEv: -1 },
-])("the sideways DNG holds the viewfinder's light: %o", async ({ exposureEv, ...options }) => {
+])("the sideways DNG has the frame's colours and light: %o", async (given) => {
+  const { exposureEv, ...options } = given;
   const { camera, nextFrame } = await running(options);
   const { image } = nextFrame({ exposureEv });
   const shot = await camera.capture({ raw: true });
@@ -98,19 +100,63 @@ test.each([
   expect(shot).toMatchObject({ format: "dng", sensorEv: exposureEv, mirrored: false });
   expect(dng).toMatchObject({ orientation: 6, stored: { width: 1600, height: 1200 } });
   expect(dng.colour(null).balance.kelvin / options.kelvin).toBeCloseTo(1, 2);
-  for (const spot of Object.values(SPOTS)) {
-    expectSameLight(
-      lightInDng(shot.content.bytes, spot),
-      lightInImage(image, spot),
-      2 ** -options.rawUnderEv,
-    );
-  }
+  const lifts = Object.values(SPOTS).map((spot) => {
+    const [raw, shown] = [lightInDng(shot.content.bytes, spot), lightInImage(image, spot)];
+    expectSameLight(raw, shown, raw[1] / shown[1]);
+    return Math.log2(shown[1] / raw[1]) - options.rawUnderEv;
+  });
+  expect(Math.max(...lifts.map(Math.abs))).toBeLessThan(0.05);
 });
 
-test("exposure bias is in the frame's pixels, and zoom is left to the crop", async () => {
+test("in dim light each sample has photon noise of its own, which grows with its level", async () => {
+  const take = async (light) => {
+    const { bytes } = (await (await running({ light })).camera.capture({ raw: true })).content;
+    const dng = parseDng(bytes);
+    /** The level of a patch's reds, and their noise, from the differences between neighbours. */
+    return ([x, y]) => {
+      const { data } = unpackRegion(bytes, dng, { x: y, y: 1200 - x, width: 32, height: 32 });
+      const reds = [...data.keys()].filter((i) => i % 2 === 0 && i % 64 < 30);
+      const level = mean(reds.map((i) => data[i])) - dng.black.pattern[0];
+      return { level, noise: Math.sqrt(mean(reds.map((i) => (data[i] - data[i + 2]) ** 2)) / 2) };
+    };
+  };
+  const [bright, dim] = [await take("bright"), await take("dim")];
+  const [sky, wall] = [dim(SPOTS.sky), dim(SPOTS.wall)];
+  expect(sky.noise).toBeGreaterThan(2 * bright(SPOTS.sky).noise);
+  expect(sky.noise).toBeGreaterThan(1.5 * wall.noise);
+  expect(sky.level / sky.noise).toBeGreaterThan(2 * (wall.level / wall.noise));
+});
+
+test("the telephoto shows the middle of the scene with all of its own pixels", async () => {
+  const { camera, nextFrame } = await running();
+  const wide = lightInImage(nextFrame().image, SPOTS.dress);
+  const frame = nextFrame({ zoom: 2.2 });
+  const close = lightInImage(frame.image, [2 * SPOTS.dress[0] - 592, 2 * SPOTS.dress[1] - 792]);
+  expectSameLight(close, wide, close[1] / wide[1]);
+  expect([frame.sensorZoom, frame.image.width()]).toEqual([2, 1200]);
+  expect((await camera.capture({ raw: false })).sensorZoom).toBe(2);
+});
+
+test("the flash lights the middle of the file and not the frame, on the back camera only", async () => {
+  const { camera, nextFrame } = await running({ rawUnderEv: 0 });
+  const { image } = nextFrame();
+  const unlit = await camera.capture({ raw: true });
+  expect(nextFrame({ flash: true }).image).toBe(image);
+  const lit = await camera.capture({ raw: true });
+  const gain = (spot) =>
+    lightInDng(lit.content.bytes, spot)[1] / lightInDng(unlit.content.bytes, spot)[1];
+  expect([unlit.flashFired, lit.flashFired]).toEqual([false, true]);
+  expect(gain(SPOTS.dress)).toBeGreaterThan(1.3);
+  expect(gain([60, 330])).toBeLessThan(0.5);
+
+  nextFrame({ flash: true, facing: "front" });
+  expect((await camera.capture({ raw: false })).flashFired).toBe(false);
+});
+
+test("exposure bias is in the frame's pixels, and a small zoom is left to the crop", async () => {
   const { nextFrame } = await running();
   const before = lightInImage(nextFrame().image, SPOTS.vase);
-  const frame = nextFrame({ exposureEv: 1, zoom: 2 });
+  const frame = nextFrame({ exposureEv: 1, zoom: 1.2 });
 
   expect(frame).toMatchObject({ sensorEv: 1, sensorZoom: 1 });
   expectSameLight(lightInImage(frame.image, SPOTS.vase), before, 2);

@@ -36,7 +36,7 @@ describe.each(PLATFORMS)("controls on %s", (platform) => {
     rig.set({ raw: true });
     expect(await rig.frame()).toMatchObject({ sensorZoom: 1, image: { zoom: 1 } });
     expect(await rig.shoot(true)).toMatchObject({ sensorZoom: 1, truth: { zoom: 1 } });
-    expect(rig.state()).toMatchObject({ canSwitch: true, maxZoom: platform === "ios" ? 10 : 8 });
+    expect(rig.state()).toMatchObject({ canSwitch: true, lenses: [{ zoom: 1, maxZoom: 3 }] });
   });
 
   test.each([2500, 3200, 5500, 10000])("tell what %d K was really held at", async (kelvin) => {
@@ -102,6 +102,31 @@ describe.each(PLATFORMS)("controls on %s", (platform) => {
       focus: { x: 0.5, y: 0.5 },
       heldKelvin: expect.closeTo(5500),
     });
+  });
+
+  test.each([false, true])("lock until the next tap, with unsettled metering %s", async (never) => {
+    const rig = await cameraRig(platform);
+    rig.phone.world.meteringNeverSettles = never;
+    await rig.start();
+    const locks = () => [rig.state().locked, rig.phone.devices.back.hardware.locked];
+    await rig.run(rig.camera.focus({ x: 0.2, y: 0.2 }, { lock: true }));
+    expect(locks()).toEqual([true, true]);
+    await rig.run(rig.camera.focus({ x: 0.5, y: 0.5 }));
+    expect(locks()).toEqual([false, false]);
+    expect(rig.warnings).not.toHaveBeenCalled();
+  });
+
+  test.each([
+    ["a RAW shot", (rig) => rig.shoot(true), platform === "ios"],
+    ["another Kelvin", (rig) => rig.set({ balance: { kelvin: 7000, tint: 0 } }), true],
+    ["Auto balance", (rig) => rig.set({ balance: null }), false],
+    ["a restart", (rig) => rig.run(rig.camera.stop()).then(rig.start), false],
+  ])("say truly whether a lock has outlasted %s", async (_, act, lasts) => {
+    const rig = await cameraRig(platform, { controls: { balance: { kelvin: 5500, tint: 0 } } });
+    await rig.start();
+    await rig.run(rig.camera.focus({ x: 0.2, y: 0.2 }, { lock: true }));
+    await rig.run(await act(rig));
+    expect([rig.state().locked, rig.phone.devices.back.hardware.locked]).toEqual([lasts, lasts]);
   });
 
   // The sensor lies on its side, so the viewfinder's top is its left edge. An Android front sensor

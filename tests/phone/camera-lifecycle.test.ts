@@ -2,8 +2,7 @@ import * as fc from "fast-check";
 import { describe, expect, test } from "vitest";
 
 import { cameraRig, PLATFORMS } from "./camera-rig";
-
-const IN_USE = "video-device-in-use-by-another-client";
+import { IN_USE } from "./fakes/camera-controller";
 
 describe.each(PLATFORMS)("the camera on %s", (platform) => {
   test("asks once, although the dialog stops and starts it, and recovers on return", async () => {
@@ -54,8 +53,9 @@ describe.each(PLATFORMS)("the camera on %s", (platform) => {
     const rig = await cameraRig(platform);
     await rig.start();
     rig.phone.interrupt(IN_USE);
-    await expect(rig.shoot(true)).rejects.toThrow("interrupted");
+    const refused = expect(rig.camera.capture({ raw: true })).rejects.toThrow("interrupted");
     await rig.wait(20);
+    await refused;
     expect(rig.state()).toMatchObject({ status: "interrupted", problem: expect.any(String) });
     rig.phone.endInterruption();
     expect(await rig.frame()).toBeDefined();
@@ -70,6 +70,29 @@ describe.each(PLATFORMS)("the camera on %s", (platform) => {
     rig.phone.endInterruption();
     await rig.run();
     expect(rig.state()).toMatchObject({ status: "running", rawUnsupported: null });
+  });
+
+  test("stays off when it was stopped during an interruption that then ends", async () => {
+    const rig = await cameraRig(platform);
+    await rig.start();
+    rig.phone.interrupt("video-device-not-available-in-background");
+    await rig.run(rig.camera.stop());
+    rig.phone.endInterruption();
+    await rig.run();
+    expect(rig.phone.session.started).toBe(false);
+  });
+
+  test.each([
+    ["busy", (session) => session.falter()],
+    ["broken", (session) => session.fail()],
+  ])("can be switched back from a camera that is %s", async (_, fault) => {
+    const rig = await cameraRig(platform, { controls: { facing: "front" } });
+    rig.phone.faults.start = (session) => session.device.position === "front" && fault(session);
+    await rig.start();
+    expect(rig.state()).toMatchObject({ problem: expect.any(String), canSwitch: true });
+    rig.set({ facing: "back" });
+    expect((await rig.frame()).image.position).toBe("back");
+    expect(rig.state().status).toBe("running");
   });
 
   test("reopens once after an error, then says so until it is started again", async () => {
@@ -130,4 +153,14 @@ test("Android opens again after its activity has been destroyed", async () => {
   await rig.start();
   expect(await rig.frame()).toBeDefined();
   expect(rig.warnings).not.toHaveBeenCalled();
+});
+
+test("Android does not wait for the end of an interruption that has turned into an error", async () => {
+  const rig = await cameraRig("android");
+  await rig.start();
+  rig.phone.session.falter();
+  expect(rig.state().status).toBe("interrupted");
+  rig.phone.session.fail();
+  expect(await rig.frame()).toBeDefined();
+  expect(rig.state().status).toBe("running");
 });

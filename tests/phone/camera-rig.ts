@@ -14,7 +14,6 @@ export const FALLBACK = { ios: "heic", android: "jpeg" };
 export async function cameraRig(platform, options = {}) {
   vi.useFakeTimers({ toFake: ["setTimeout", "clearTimeout"] });
   const warnings = vi.spyOn(console, "warn").mockImplementation(() => {});
-  vi.spyOn(console, "debug").mockImplementation(() => {});
   let phone;
   const frames = [];
 
@@ -76,10 +75,10 @@ export async function cameraRig(platform, options = {}) {
     set: (change) => camera.setControls((controls = { ...controls, ...change })),
 
     /** Lets frames flow until the camera has nothing left to do, then passes `work`'s outcome on. */
-    async run(work) {
+    async run(work, frames = 40) {
       const outcome = Promise.resolve(work);
       outcome.catch(() => {});
-      for (let count = 0; count < 40; count++) await step();
+      for (let count = 0; count < frames; count++) await step();
       return outcome;
     },
     /** Lets frames flow while seconds pass. */

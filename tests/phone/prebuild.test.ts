@@ -64,7 +64,7 @@ test("an Android development build can still reach Metro, and senses no more", a
   expect(permissions.filter((name) => /AUDIO|LOCATION|READ_/.test(name))).toEqual([]);
 });
 
-test("Android needs version 9, backs nothing up, and asks to write only where it must", async () => {
+test("Android needs version 10, backs nothing up, and asks to write only where it must", async () => {
   const main = await XML.readXMLAsync({ path: manifestOf("main") });
   const application = AndroidConfig.Manifest.getMainApplicationOrThrow(main);
   expect(application.$["android:allowBackup"]).toBe("false");
@@ -76,7 +76,7 @@ test("Android needs version 9, backs nothing up, and asks to write only where it
   const properties = AndroidConfig.Properties.parsePropertiesFile(
     read("android/gradle.properties"),
   );
-  expect(properties.find(({ key }) => key === "android.minSdkVersion").value).toBe("28");
+  expect(properties.find(({ key }) => key === "android.minSdkVersion").value).toBe("29");
 });
 
 test("Android does not mirror the dial and the sliders for right-to-left languages", async () => {
@@ -96,4 +96,14 @@ test("iOS explains the camera and the library in our words, and asks for nothing
     "NSPhotoLibraryUsageDescription",
   ]);
   expect(reasons.filter(([, reason]) => reason.includes("$(PRODUCT_NAME)"))).toEqual([]);
+});
+
+test("iOS builds Skia from source, since a precompiled one lacks our patch", () => {
+  const cli = require.resolve("expo-modules-autolinking/bin/expo-modules-autolinking");
+  const resolved = execFileSync(process.execPath, [cli, "resolve", "--platform=apple", "--json"], {
+    cwd: project,
+  });
+  expect(JSON.parse(resolved).configuration.buildFromSource).toContain(
+    "@shopify/react-native-skia",
+  );
 });

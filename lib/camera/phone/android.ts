@@ -3,6 +3,8 @@ import { PermissionsAndroid } from "react-native";
 
 import { DAYLIGHT } from "@/lib/model/white-balance";
 
+import { androidLenses } from "./android-lenses";
+import { largestPhotoSize } from "./devices";
 import { FRAME_TURNS } from "./orientation";
 import type { PhonePlatform } from "./types";
 
@@ -26,6 +28,7 @@ export const android: PhonePlatform = {
   requestPermission: async () => (await PermissionsAndroid.request(CAMERA)) === "granted",
   // A session ends for good with its activity, which the JavaScript runtime can outlive.
   reusesSession: false,
+  lenses: androidLenses,
 
   frameOptions: {
     targetResolution: { width: 1440, height: 1080 },
@@ -48,13 +51,18 @@ export const android: PhonePlatform = {
   }),
 
   fallbackFormat: "jpeg",
-  mayShootRaw: (device) => device.supportedPixelFormats.includes("raw-bayer-unpacked-16-bit"),
+  // VisionCamera takes the listed RAW size nearest to this one. DngCreator ends the app on any but
+  // the whole sensor's, which is the largest.
+  rawSize: largestPhotoSize,
+  rawRefusal: /surface combination|format is not supported|apply the stream configuration/i,
+  // CameraX writes every DNG of a binding with the balance, shading and ISO of the first.
+  reopensAfterRaw: true,
 
   // A RAW photo that was captured into memory cannot be saved.
-  async takePhoto(output, _format, onExposed) {
+  async takePhoto(output, { flashMode, onExposed }) {
     try {
       const onWillCapturePhoto = () => void setTimeout(onExposed, LONGEST_EXPOSURE_MS);
-      const { filePath } = await output.capturePhotoToFile({}, { onWillCapturePhoto });
+      const { filePath } = await output.capturePhotoToFile({ flashMode }, { onWillCapturePhoto });
       return `file://${filePath}`;
     } catch (error) {
       deleteEmptyCaptures();

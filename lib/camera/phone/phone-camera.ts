@@ -1,64 +1,71 @@
-import type { CameraDevice } from "react-native-vision-camera";
-import { createStore } from "zustand/vanilla";
-
+import { changeState, createCameraState, DEFAULT_CONTROLS } from "@/lib/camera/camera-state";
+import { lensFor } from "@/lib/camera/lenses";
 import type { Camera, CameraControls, CameraState, FrameSink } from "@/lib/camera/types";
+import { bestEffort } from "@/lib/common/best-effort";
+import { reportError } from "@/lib/common/error-log";
 import { createMutex } from "@/lib/common/mutex";
 import { UserError } from "@/lib/common/user-error";
 
 import { openCamera, type OpenCamera, type Setup } from "./open-camera";
 import { sensorPoint } from "./orientation";
 import { permissionGate } from "./permission-gate";
+import { createRawSupport } from "./raw-support";
+import { meteringModes } from "./sensor";
 import { createSession, type Session } from "./session";
 import { shoot } from "./shoot";
-import { describeTrouble, Interruption } from "./trouble";
-import type { PhonePlatform } from "./types";
+import { describeTrouble, Interruption, isTakenAway } from "./trouble";
+import type { PhoneLens, PhonePlatform } from "./types";
 
-/** An iPhone offers more than 100×, of which all but the start is a few enlarged pixels. */
-const MAX_ZOOM = 10;
-/** A camera that was opened just for a shot needs these to find its exposure and focus. */
-const FRAMES_BEFORE_SHOT = 10;
 const METERING_INTERVAL_MS = 100;
+
+const lensOf = (session: Session, { facing, zoom }: CameraControls) =>
+  lensFor(session.lensesFacing(facing), zoom);
 
 /**
  * Every change to the session, and every shot, is a job on one queue. Calls only record what is
  * wanted, and `reconcile` brings the hardware to the latest of it, so that their order cannot race.
  */
 export function createPhoneCamera(platform: PhonePlatform): Camera {
-  const state = createStore<CameraState>(() => ({
-    status: "stopped",
-    problem: null,
-    canSwitch: false,
-    maxZoom: 1,
-    rawUnsupported: null,
-  }));
+  const state = createCameraState({ format: platform.fallbackFormat });
   const isPermitted = permissionGate(platform);
+  const rawSupport = createRawSupport(platform);
+  const enqueue = createMutex();
   let sink: FrameSink | null = null;
-  let controls: CameraControls = {
-    facing: "back",
-    zoom: 1,
-    exposureEv: 0,
-    balance: null,
-    tungstenFilm: false,
-    raw: false,
-  };
+  let controls = DEFAULT_CONTROLS;
   let session: Session | undefined;
   let open: OpenCamera | null = null;
-  const enqueue = createMutex();
   let shotsWaiting = 0;
   let starts = 0;
   let hasRetried = false;
   let meteringTimer: ReturnType<typeof setTimeout> | undefined;
-  /** Cameras that would open only without RAW. They are tried again on the next launch. */
-  const refusedRaw = new Set<CameraDevice>();
+
+  const status = () => state.getState().status;
 
   function report(change: Partial<CameraState>) {
-    if (sink) state.setState({ problem: null, ...change });
+    if (sink) changeState(state, { problem: null, ...change });
+  }
+
+  const formatOn = (lens: PhoneLens) =>
+    controls.raw && rawSupport.works(lens) ? "dng" : platform.fallbackFormat;
+
+  /** Says what the chosen lens can do. It need not be open, so a busy camera can be switched from. */
+  function describeLens(ready: Session) {
+    const lens = lensOf(ready, controls);
+    changeState(state, {
+      canSwitch: ready.canSwitch,
+      lenses: ready.lensesFacing(controls.facing),
+      hasFlash: lens.device.hasFlash,
+      canLock: meteringModes(lens.device).length > 0,
+      format: formatOn(lens),
+      rawUnsupported: rawSupport.whyUnsupported(lens),
+    });
   }
 
   function publish() {
     clearTimeout(meteringTimer);
     const showing = sink && open && { ...open.sensor.applied(), mirrored: open.mirrored };
     session?.feed.show(showing);
+    changeState(state, { locked: open?.sensor.isLocked() ?? false });
     if (showing?.lighting.metered && controls.tungstenFilm) {
       meteringTimer = setTimeout(publish, METERING_INTERVAL_MS);
     }
@@ -70,10 +77,10 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
   }
 
   function onLost(error: Error) {
-    if (!open) return;
+    if (!open && status() !== "interrupted") return;
     forget();
     if (error instanceof Interruption) return report(describeTrouble(error));
-    console.warn("The camera failed", error);
+    reportError("The camera failed", error);
     // Reopening mends a reset of the system's media service. A lasting fault is not tried forever.
     if (hasRetried) report(describeTrouble(error));
     hasRetried = true;
@@ -81,42 +88,37 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
   }
 
   function onInterruptionEnded() {
-    if (state.getState().status === "interrupted") void update();
+    if (status() === "interrupted") void update();
   }
 
-  const shootsRaw = (device: CameraDevice) =>
-    platform.mayShootRaw(device) && !refusedRaw.has(device);
-
-  async function ensureOpen(ready: Session, setup: Setup, warmUpFrames: number) {
-    if (open?.device === setup.device && open.format === setup.format) return open;
+  async function ensureOpen(ready: Session, setup: Setup) {
+    if (open?.device === setup.lens.device && open.format === setup.format && !open.spent) {
+      return open;
+    }
     // A session that was lost says nothing more until it is started afresh.
     if (!open) await ready.close();
     forget();
-    return (open = await openCamera(platform, ready, setup, {
-      warmUpFrames,
-      onCorrected: publish,
-    }));
+    return (open = await openCamera(platform, ready, setup, publish));
   }
 
   async function openViewfinder(ready: Session) {
-    const device = ready.deviceFor(controls.facing);
-    if (open?.device !== device) report({ status: "starting" });
-    const fallback = { device, format: platform.fallbackFormat };
-    if (!controls.raw || !shootsRaw(device)) return ensureOpen(ready, fallback, 1);
+    const lens = lensOf(ready, controls);
+    const format = formatOn(lens);
+    // The shutter stays usable through a change of lens or format: its shots wait their turn.
+    if (open?.device.position !== lens.device.position) report({ status: "starting" });
     try {
-      return await ensureOpen(ready, { device, format: "dng" }, 1);
+      return await ensureOpen(ready, { lens, format });
     } catch (error) {
-      if (error instanceof Interruption) throw error;
-      console.warn("The camera would not open for RAW", error);
-      const opened = await ensureOpen(ready, fallback, 1);
-      refusedRaw.add(device);
+      if (format !== "dng" || isTakenAway(error)) throw error;
+      const opened = await ensureOpen(ready, { lens, format: platform.fallbackFormat });
+      rawSupport.noteFailure(lens, error);
       return opened;
     }
   }
 
   async function reconcile() {
     if (shotsWaiting > 0) return;
-    if (!sink || state.getState().status === "failed") {
+    if (!sink || status() === "failed") {
       forget();
       return session?.close();
     }
@@ -125,17 +127,12 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
     if (!sink || shotsWaiting > 0) return;
     session.feed.connect(sink);
 
-    const { device, controller, sensor, mirrored } = await openViewfinder(session);
+    describeLens(session);
+    const { sensor } = await openViewfinder(session);
     sensor.apply(controls);
     publish();
-    report({
-      status: "running",
-      canSwitch: session.canSwitch,
-      maxZoom: Math.min(controller.maxZoom, MAX_ZOOM),
-      rawUnsupported: shootsRaw(device)
-        ? null
-        : `The ${mirrored ? "front" : "back"} camera of this phone does not offer RAW.`,
-    });
+    describeLens(session);
+    report({ status: "running" });
   }
 
   function update() {
@@ -147,11 +144,19 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
         // A later start has an attempt of its own waiting, which this must not fail for it.
         if (starts === startsBefore) report(describeTrouble(error));
         if (error instanceof Interruption) return;
-        console.warn("The camera would not start", error);
+        reportError("The camera would not start", error);
         forget();
-        await session?.close().catch(console.warn);
+        if (session) await bestEffort("close the camera", session.close());
       }
     });
+  }
+
+  function restart() {
+    starts++;
+    hasRetried = false;
+    rawSupport.forgetFailures();
+    if (status() !== "denied") report({ status: "starting" });
+    return update();
   }
 
   return {
@@ -160,32 +165,35 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
 
     start(next) {
       sink = next;
-      starts++;
-      hasRetried = false;
-      if (state.getState().status !== "denied") report({ status: "starting" });
-      return update();
+      return restart();
     },
 
     stop() {
-      if (state.getState().status !== "denied") report({ status: "stopped" });
+      if (status() !== "denied") report({ status: "stopped" });
       sink = null;
       publish();
       return update();
     },
 
     setControls(next) {
-      const reopens = next.facing !== controls.facing || next.raw !== controls.raw;
+      const before = controls;
       controls = next;
       // The hardware stays as the waiting shots need it. The shader shows the change meanwhile.
       if (shotsWaiting === 0) open?.sensor.apply(next);
       publish();
-      if (reopens) void update();
+      if (!session?.hasCamera) return;
+      const changesLens = lensOf(session, next) !== lensOf(session, before);
+      if (!changesLens && next.raw === before.raw) return;
+      describeLens(session);
+      // Another lens may work although this one has failed.
+      void (changesLens && status() === "failed" ? restart() : update());
     },
 
-    focus(point) {
+    focus(point, options) {
       if (!open) return;
       const crop = Math.max(1, controls.zoom / open.sensor.applied().sensorZoom);
-      open.sensor.focus(sensorPoint(point, { ...open, crop }));
+      open.sensor.focus(sensorPoint(point, { ...open, crop }), options?.lock ?? false);
+      publish();
     },
 
     quarterTurns: () => platform.heldTurns[session?.heldOrientation() ?? "up"],
@@ -197,17 +205,19 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
       return enqueue(async () => {
         try {
           if (!session) throw new UserError("The camera is not ready.");
-          const device = session.deviceFor(asked.facing);
-          if (raw && !shootsRaw(device)) throw new UserError("This camera cannot shoot RAW.");
+          const lens = lensOf(session, asked);
+          if (raw && !rawSupport.works(lens)) throw new UserError("This camera cannot shoot RAW.");
           const format = raw ? "dng" : platform.fallbackFormat;
-          const camera = await ensureOpen(session, { device, format }, FRAMES_BEFORE_SHOT);
+          const camera = await ensureOpen(session, { lens, format });
           camera.sensor.apply(asked);
           publish();
-          return await shoot(platform, camera, held, onExposed).catch((error: unknown) => {
-            // A capture that hangs would block the next one until the session is set up afresh.
-            forget();
-            throw error;
-          });
+          const taking = shoot(platform, camera, { held, flash: asked.flash, onExposed });
+          // A capture that hangs would block the next one until the session is set up afresh.
+          await taking.catch(forget);
+          camera.spent = raw && platform.reopensAfterRaw;
+          // With the moment safe, there is time to try RAW again.
+          rawSupport.forgetFailures();
+          return await taking;
         } finally {
           shotsWaiting--;
           void update();

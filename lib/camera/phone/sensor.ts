@@ -1,6 +1,12 @@
-import type { CameraController, MeteringMode } from "react-native-vision-camera";
+import type {
+  CameraController,
+  CameraDevice,
+  FocusOptions,
+  MeteringMode,
+} from "react-native-vision-camera";
 
 import type { CameraControls } from "@/lib/camera/types";
+import { reportError } from "@/lib/common/error-log";
 import type { Point } from "@/lib/model/geometry";
 import { clamp } from "@/lib/model/scale";
 import { DAYLIGHT, type Lighting } from "@/lib/model/white-balance";
@@ -8,21 +14,33 @@ import { DAYLIGHT, type Lighting } from "@/lib/model/white-balance";
 import type { Applied, BalanceControl } from "./types";
 import { visionCamera } from "./vision-camera";
 
-const FOCUS_HOLD_SECONDS = 10;
+// On iOS "snappy" meters once and then holds, and stays held if the metering times out. That suits
+// a lock and not a tap.
+const TRACKING: FocusOptions = { responsiveness: "steady", autoResetAfter: 10 };
+const LOCKING: FocusOptions = {
+  responsiveness: "snappy",
+  adaptiveness: "locked",
+  autoResetAfter: null,
+};
+/** How metering ends when a newer call overtakes it, or when an iPhone had nothing to adjust. */
+const ORDINARY_END = /cancel|timeout/i;
 
 interface Setting<T> {
   /** Resolves to the value that the hardware really took. */
   write(value: T): Promise<T>;
   /** The value in force after a write has failed. */
   recover(): T;
+  /** Whether `recover` reads the hardware, so that a value which it already has need not be written. */
+  readable: boolean;
 }
 
 /**
  * A hardware setting that counts as applied from the moment it is asked for. The frames follow
  * within a few, and a shader that filled the gap meanwhile would make them overshoot.
  */
-function track<T>({ write, recover }: Setting<T>, onCorrected: () => void) {
-  let latest: { asked: T } | undefined;
+function track<T>({ write, recover, readable }: Setting<T>, onCorrected: () => void) {
+  // Android confirms even an unchanged exposure only once it has metered again.
+  let latest = readable ? { asked: recover() } : undefined;
   const tracked = {
     value: recover(),
     settled: Promise.resolve(),
@@ -33,7 +51,7 @@ function track<T>({ write, recover }: Setting<T>, onCorrected: () => void) {
       tracked.settled = write(asked)
         .catch((error: unknown) => {
           // Android rejects every write that a newer one overtakes.
-          if (request === latest) console.warn("The camera refused a setting", error);
+          if (request === latest) reportError("The camera refused a setting", error);
           return recover();
         })
         .then((taken) => {
@@ -50,15 +68,17 @@ function track<T>({ write, recover }: Setting<T>, onCorrected: () => void) {
 export function createSensor(
   controller: CameraController,
   balance: BalanceControl,
-  raw: boolean,
+  { raw, deviceZoom }: { raw: boolean; deviceZoom: number },
   onCorrected: () => void,
 ) {
   const { device } = controller;
+  let locked = false;
 
   const zoom = track(
     {
       write: (value) => controller.setZoom(value).then(() => value),
       recover: () => controller.zoom,
+      readable: true,
     },
     onCorrected,
   );
@@ -67,6 +87,7 @@ export function createSensor(
       // Android rounds to its own steps.
       write: (value) => controller.setExposureBias(value).then(() => controller.exposureBias),
       recover: () => controller.exposureBias,
+      readable: true,
     },
     onCorrected,
   );
@@ -74,10 +95,12 @@ export function createSensor(
     {
       async write(kelvin) {
         // Resetting the focus is VisionCamera's only way back to automatic white balance.
+        if (kelvin === null) locked = false;
         await (kelvin === null ? controller.resetFocus() : balance.hold(kelvin));
         return kelvin;
       },
       recover: () => null,
+      readable: false,
     },
     onCorrected,
   );
@@ -91,7 +114,7 @@ export function createSensor(
   return {
     apply(controls: CameraControls) {
       // iOS cannot take Bayer RAW when zoomed and Android's ignores the zoom, so RAW is cropped.
-      zoom.set(raw ? 1 : clamp(controls.zoom, 1, controller.maxZoom));
+      zoom.set(raw ? 1 : clamp(controls.zoom / deviceZoom, controller.minZoom, controller.maxZoom));
       if (device.supportsExposureBias) {
         exposure.set(clamp(controls.exposureEv, device.minExposureBias, device.maxExposureBias));
       }
@@ -100,26 +123,33 @@ export function createSensor(
 
     applied: (): Applied => ({
       sensorEv: exposure.value,
-      sensorZoom: zoom.value,
+      sensorZoom: deviceZoom * zoom.value,
       lighting: lighting(),
     }),
 
     settled: () => Promise.all([zoom.settled, exposure.settled, heldKelvin.settled]),
 
+    isLocked: () => locked,
+
     /** Takes a point in the sensor's own terms. */
-    focus({ x, y }: Point) {
-      // White balance is left out, or a tap would undo the one that is held.
-      const modes: MeteringMode[] = [];
-      if (device.supportsExposureMetering) modes.push("AE");
-      if (device.supportsFocusMetering) modes.push("AF");
+    focus({ x, y }: Point, lock: boolean) {
+      const modes = meteringModes(device);
       if (modes.length === 0) return;
+      locked = lock;
       const point = visionCamera().createNormalizedMeteringPoint(x, y);
-      controller
-        .focusTo(point, { modes, autoResetAfter: FOCUS_HOLD_SECONDS })
-        // It rejects when another tap overtakes it or the lens finds nothing to focus on.
-        .catch((error: unknown) => console.debug("Focusing ended early", error));
+      controller.focusTo(point, { modes, ...(lock ? LOCKING : TRACKING) }).catch((error) => {
+        if (!ORDINARY_END.test(String(error))) reportError("The camera could not focus", error);
+      });
     },
   };
+}
+
+/** White balance is left out, or a tap would undo the one that is held. */
+export function meteringModes(device: CameraDevice): MeteringMode[] {
+  const modes: MeteringMode[] = [];
+  if (device.supportsExposureMetering) modes.push("AE");
+  if (device.supportsFocusMetering) modes.push("AF");
+  return modes;
 }
 
 export type Sensor = ReturnType<typeof createSensor>;

@@ -3,7 +3,10 @@ import type { InterruptionReason } from "react-native-vision-camera";
 import type { CameraState } from "@/lib/camera/types";
 import { messageFor } from "@/lib/common/user-error";
 
-/** The system has taken the camera away for now, and will say when it is back. */
+/**
+ * The system has taken the camera away for now, and will say when it is back. On Android the reason
+ * "unknown" can also be an error of the device, which CameraX is retrying.
+ */
 export class Interruption extends Error {
   constructor(readonly reason: InterruptionReason) {
     super(`The camera is interrupted: ${reason}`);
@@ -17,6 +20,10 @@ const INTERRUPTIONS: Partial<Record<InterruptionReason, string>> = {
   "video-device-not-available-due-to-system-pressure":
     "The phone is too hot. The camera will come back when it has cooled.",
 };
+
+/** Whether something outside the app has the camera, so that no other setup could open either. */
+export const isTakenAway = (error: unknown) =>
+  error instanceof Interruption && error.reason !== "unknown";
 
 export function describeTrouble(error: unknown): Pick<CameraState, "status" | "problem"> {
   if (error instanceof Interruption) {

@@ -6,8 +6,10 @@ import type {
   CameraPhotoOutput,
   Constraint,
   FrameOutputOptions,
+  Size,
 } from "react-native-vision-camera";
 
+import type { Lens } from "@/lib/camera/lenses";
 import type { CameraControls, QuarterTurns, Shot } from "@/lib/camera/types";
 import type { Lighting } from "@/lib/model/white-balance";
 
@@ -16,6 +18,20 @@ export interface Applied {
   sensorEv: number;
   sensorZoom: number;
   lighting: Lighting;
+}
+
+export interface PhoneLens extends Lens {
+  device: CameraDevice;
+  /** The zoom that `device` gives when it is itself unzoomed. Several lenses can share a device. */
+  deviceZoom: number;
+  /** What can be told before the camera is open. */
+  mayShootRaw: boolean;
+}
+
+export interface PhotoRequest {
+  format: Shot["format"];
+  flashMode: "on" | "off";
+  onExposed(): void;
 }
 
 export interface BalanceControl {
@@ -30,8 +46,10 @@ export interface BalanceControl {
 export interface PhonePlatform {
   hasPermission(): Promise<boolean>;
   requestPermission(): Promise<boolean>;
-  /** Whether a stopped session can be relied on to start again. */
+  /** Whether a stopped session can be relied on to start again. Its controls then last as well. */
   reusesSession: boolean;
+  /** The lenses that face as `main` does, itself included, in any order. */
+  lenses(main: CameraDevice, devices: CameraDevice[]): PhoneLens[];
 
   frameOptions: Pick<
     FrameOutputOptions,
@@ -44,12 +62,11 @@ export interface PhonePlatform {
   balanceControl(controller: CameraController): BalanceControl;
 
   fallbackFormat: "heic" | "jpeg";
-  /** What can be told before the camera is open. */
-  mayShootRaw(device: CameraDevice): boolean;
+  rawSize(device: CameraDevice): Size;
+  /** Matches the errors which mean that a device has no RAW, and not that it failed this time. */
+  rawRefusal: RegExp;
+  /** Whether the camera has to be opened afresh for each DNG. */
+  reopensAfterRaw: boolean;
   /** Resolves to the address of a new temporary file, and leaves none behind if it rejects. */
-  takePhoto(
-    output: CameraPhotoOutput,
-    format: Shot["format"],
-    onExposed: () => void,
-  ): Promise<string>;
+  takePhoto(output: CameraPhotoOutput, request: PhotoRequest): Promise<string>;
 }

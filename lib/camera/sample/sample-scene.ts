@@ -1,19 +1,12 @@
 import type { SkImage } from "@shopify/react-native-skia";
 
-import type { Facing } from "@/lib/camera/types";
 import { toDisplay } from "@/lib/develop/scene/display-curve";
 import { sizeOf } from "@/lib/gpu/raster";
 import { PREMUL, RGBA_8888 } from "@/lib/gpu/skia-enums";
 import type { SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
 
-import { codeToLight } from "./log-code";
-import { readSceneFile } from "./scene-file";
-
-/** RGBA, row by row, in the values of `log-code`. */
-export interface SceneCodes extends Size {
-  codes: Uint8Array;
-}
+import { type GainMap, lightTable, type SceneCodes } from "./gain-map";
 
 const format = ({ width, height }: Size) => ({
   width,
@@ -22,12 +15,11 @@ const format = ({ width, height }: Size) => ({
   alphaType: PREMUL,
 });
 
-/** What a camera has in front of it. `scripts/sample-scene` renders the files. */
-export async function loadScene(skia: SkiaApi, facing: Facing): Promise<SceneCodes> {
-  const data = skia.Data.fromBytes(await readSceneFile(facing));
+export function decodeScene(skia: SkiaApi, file: Uint8Array): SceneCodes {
+  const data = skia.Data.fromBytes(file);
   const image = skia.Image.MakeImageFromEncoded(data);
   data.dispose();
-  if (!image) throw new Error(`The ${facing} sample scene could not be decoded`);
+  if (!image) throw new Error("A sample scene could not be decoded");
   const size = sizeOf(image);
   const codes = image.readPixels(0, 0, format(size)) as Uint8Array;
   image.dispose();
@@ -35,13 +27,21 @@ export async function loadScene(skia: SkiaApi, facing: Facing): Promise<SceneCod
 }
 
 /** The scene as a phone's own processing shows it: balanced, tone-mapped and 8-bit. */
-export function processedImage(skia: SkiaApi, scene: SceneCodes, ev: number): SkImage {
-  const curve = Uint8ClampedArray.from(
-    { length: 256 },
-    (_, code) => 255 * toDisplay(codeToLight(code) * 2 ** ev),
-  );
-  const pixels = new Uint8Array(scene.codes.length);
-  for (let i = 0; i < pixels.length; i++) pixels[i] = i % 4 === 3 ? 255 : curve[scene.codes[i]];
+export function processedImage(
+  skia: SkiaApi,
+  scene: SceneCodes,
+  gains: GainMap,
+  ev: number,
+): SkImage {
+  const { codes } = scene;
+  const curves = new Uint8ClampedArray(lightTable(ev, (light) => 255 * toDisplay(light)));
+  const pixels = new Uint8Array(codes.length).fill(255);
+  for (let i = 0; i < pixels.length; i += 4) {
+    const curve = gains[i >> 2] << 8;
+    pixels[i] = curves[curve + codes[i]];
+    pixels[i + 1] = curves[curve + codes[i + 1]];
+    pixels[i + 2] = curves[curve + codes[i + 2]];
+  }
   const data = skia.Data.fromBytes(pixels);
   const image = skia.Image.MakeImage(format(scene), data, scene.width * 4)!;
   data.dispose();

@@ -1,13 +1,14 @@
 import { Asset } from "expo-asset";
 
-import type { Facing } from "@/lib/camera/types";
+import type { SceneName } from "./scene-names";
 
 const FILES = {
   back: require("@/assets/sample/back.jpg"),
+  telephoto: require("@/assets/sample/telephoto.jpg"),
   front: require("@/assets/sample/front.jpg"),
 };
 
-export async function readSceneFile(facing: Facing): Promise<Uint8Array> {
-  const response = await fetch(Asset.fromModule(FILES[facing]).uri);
+export async function readSceneFile(name: SceneName): Promise<Uint8Array> {
+  const response = await fetch(Asset.fromModule(FILES[name]).uri);
   return new Uint8Array(await response.arrayBuffer());
 }

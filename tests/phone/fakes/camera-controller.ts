@@ -1,5 +1,6 @@
 import { hostObject } from "../harness/load-native";
 
+export const IN_USE = "video-device-in-use-by-another-client";
 const MAX_GAIN = 4;
 
 /** A plausible sensor, whose blue gain leaves the permitted range below about 2,750 K. */
@@ -8,10 +9,27 @@ function gainsFor(kelvin) {
   return { redGain: 2.9 * Math.exp(-mired / 450), greenGain: 1, blueGain: Math.exp(mired / 262) };
 }
 
-export function fakeDevice(platform, position, { raw, exposureStep }) {
+const TWELVE_MP = { width: 4032, height: 3024 };
+
+/** `zoom` is that of its lens. `sensor` is the whole array, the one size that DngCreator takes. */
+export function fakeDevice(platform, position, options, { zoom = 1, ...given } = {}) {
   const ios = platform === "ios";
+  const { raw, exposureStep, sensor = TWELVE_MP, ...properties } = { ...options, ...given };
+  // Android lists a cropped RAW size too, and JPEG sizes beyond the array.
+  const rawSizes = [sensor, ...(sensor.width > TWELVE_MP.width ? [TWELVE_MP] : [])];
+  const unbinned = { width: 2 * sensor.width, height: 2 * sensor.height };
   return hostObject({
+    id: `${position} ${zoom}`,
     position,
+    type: zoom < 1 ? "ultra-wide-angle" : zoom > 1 ? "telephoto" : "wide-angle",
+    // iOS has it only from version 26. Android's is the patch's.
+    focalLength: ios ? undefined : 26 * zoom,
+    physicalDevices: properties.physicalDevices ?? [],
+    zoomLensSwitchFactors: [],
+    minZoom: properties.minZoom ?? 1,
+    maxZoom: ios ? 123 : 8,
+    hasFlash: position === "back",
+    getSupportedResolutions: () => [...rawSizes, ...(sensor.width > 4000 ? [unbinned] : [])],
     supportedPixelFormats: raw && !ios ? ["private", "raw-bayer-unpacked-16-bit"] : ["private"],
     supportsExposureMetering: true,
     supportsFocusMetering: position === "back",
@@ -21,15 +39,40 @@ export function fakeDevice(platform, position, { raw, exposureStep }) {
     supportsWhiteBalanceLocking: ios,
     maxWhiteBalanceGain: ios ? MAX_GAIN : 0,
     /** Not part of the library: the hardware's own state, which outlives a controller. */
-    hardware: { zoom: 1, ev: 0, heldKelvin: null, focus: null, exposureStep },
+    hardware: {
+      lens: zoom,
+      raw,
+      rawSizes,
+      exposureStep,
+      zoom: 1,
+      ev: 0,
+      heldKelvin: null,
+      focus: null,
+      locked: false,
+    },
   });
 }
 
-function sharedController(device, maxZoom) {
-  const { hardware } = device;
+/** An iPhone's virtual camera, which lists its lenses from wide to long. */
+export function fakeJoinedDevice(lenses) {
+  const zooms = lenses.map(({ hardware }) => hardware.lens / lenses[0].hardware.lens);
+  return hostObject({
+    id: `joined ${zooms}`,
+    position: "back",
+    physicalDevices: lenses,
+    zoomLensSwitchFactors: zooms.slice(1),
+  });
+}
+
+function sharedController(device, phone) {
+  const { hardware, minZoom, maxZoom } = device;
   return {
     device,
+    minZoom,
     maxZoom,
+    get isUsedByAnotherApp() {
+      return phone.platform === "android" && phone.takenAway === IN_USE;
+    },
     get zoom() {
       return hardware.zoom;
     },
@@ -38,18 +81,24 @@ function sharedController(device, maxZoom) {
     },
     async setZoom(zoom) {
       if (hardware.zoomIsStuck) throw new Error("Cannot lock the device for configuration");
-      if (zoom < 1 || zoom > maxZoom) throw new Error("`zoom` is out of range!");
+      if (zoom < minZoom || zoom > maxZoom) throw new Error("`zoom` is out of range!");
       hardware.zoom = zoom;
     },
-    async focusTo(point, { modes = ["AE", "AF", "AWB"] }) {
+    async focusTo(point, { modes = ["AE", "AF", "AWB"], ...options }) {
       if (modes.includes("AF") && !device.supportsFocusMetering) {
         throw new Error("Metering Mode `AF` is not supported on this device!");
       }
       if (modes.includes("AWB")) hardware.heldKelvin = null;
       hardware.focus = point;
+      // After MeteringTask.swift: one-shot metering holds, and only its completion releases that.
+      if (phone.platform === "ios" && phone.world.meteringNeverSettles) {
+        hardware.locked = options.responsiveness !== "steady";
+        throw new Error("The metering operation has timeouted!");
+      }
+      hardware.locked = options.adaptiveness === "locked" && options.autoResetAfter === null;
     },
     async resetFocus() {
-      Object.assign(hardware, { focus: null, heldKelvin: null });
+      Object.assign(hardware, { focus: null, locked: false, heldKelvin: null });
     },
   };
 }
@@ -61,10 +110,10 @@ function checkBias(device, ev) {
 }
 
 /** After HybridCameraController.swift. */
-export function iosController(device, world) {
+export function iosController(device, phone) {
   const { hardware } = device;
   return Object.defineProperty(
-    Object.assign(sharedController(device, 123), {
+    Object.assign(sharedController(device, phone), {
       async setExposureBias(ev) {
         checkBias(device, ev);
         hardware.ev = Math.fround(ev);
@@ -78,23 +127,24 @@ export function iosController(device, world) {
       },
     }),
     "whiteBalanceGains",
-    { get: () => gainsFor(hardware.heldKelvin ?? world.kelvin) },
+    { get: () => gainsFor(hardware.heldKelvin ?? phone.world.kelvin) },
   );
 }
 
 /** After HybridCameraController.kt, with this project's patch. */
-export function androidController(device) {
+export function androidController(device, phone) {
   const { hardware } = device;
   const unsupported = () => {
     throw new Error("Locking White Balance Gains is not yet supported on Android!");
   };
   let latestBias;
-  return Object.assign(sharedController(device, 8), {
+  return Object.assign(sharedController(device, phone), {
     async setExposureBias(ev) {
       checkBias(device, ev);
       hardware.ev = Math.round(ev / hardware.exposureStep) * hardware.exposureStep;
       const request = (latestBias = {});
-      await null;
+      // CameraX answers only once exposure has converged, even if the value is the same.
+      await phone.world.convergence;
       if (request !== latestBias) throw new Error("Cancelled by another setExposureCompensation");
     },
     whiteBalanceGains: { redGain: 0, greenGain: 0, blueGain: 0 },

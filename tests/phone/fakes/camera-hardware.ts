@@ -4,7 +4,7 @@ import path from "node:path";
 
 import { onTestFinished } from "vitest";
 
-import { fakeDevice } from "./camera-controller";
+import { fakeDevice, fakeJoinedDevice } from "./camera-controller";
 import { fakeSession } from "./camera-session";
 import { fakePhotoOutput } from "./photo-output";
 import { fakeExpoStorage } from "../../support/fake-expo-storage";
@@ -26,14 +26,26 @@ export function fakeCameraHardware(platform, runtimes, given = {}) {
     raw: true,
     exposureStep: 1 / 2,
     positions: ["back", "front"],
+    /** What is special about the main back camera, and the other back ones. */
+    main: {},
+    lenses: [],
     permission: "granted",
     answer: "granted",
     photoBytes: (truth) => Buffer.from(JSON.stringify(truth)),
     ...given,
   };
   const devices = Object.fromEntries(
-    options.positions.map((position) => [position, fakeDevice(platform, position, options)]),
+    options.positions.map((position) => [
+      position,
+      fakeDevice(platform, position, options, position === "back" ? options.main : {}),
+    ]),
   );
+  const others = options.lenses.map((lens) => fakeDevice(platform, "back", options, lens));
+  const cameraDevices = [...Object.values(devices), ...others];
+  if (ios && others.length > 0) {
+    const byZoom = [devices.back, ...others].sort((a, b) => a.hardware.lens - b.hardware.lens);
+    cameraDevices.push(fakeJoinedDevice(byZoom.slice(0, 2)), fakeJoinedDevice(byZoom));
+  }
   // The space shows up any address that is used as a path without being decoded.
   const root = fs.mkdtempSync(path.join(os.tmpdir(), ios ? "fake phone-" : "fake-phone-"));
   onTestFinished(() => fs.rmSync(root, { recursive: true, force: true }));
@@ -65,16 +77,18 @@ export function fakeCameraHardware(platform, runtimes, given = {}) {
     heldFor: (name) => Object.keys(HELD_NAMES.ios).find((h) => HELD_NAMES[platform][h] === name),
     sensorTruth() {
       const { position, hardware } = phone.session.device;
-      const { zoom, ev, heldKelvin } = hardware;
-      return { position, zoom, ev, kelvin: heldKelvin ?? phone.world.kelvin };
+      const { lens, zoom, ev, heldKelvin } = hardware;
+      return { position, lens, zoom, ev, kelvin: heldKelvin ?? phone.world.kelvin };
     },
     interrupt(reason) {
-      phone.takenAway = ios ? reason : "unknown";
-      phone.session?.emit("interrupted", phone.takenAway);
+      phone.takenAway = reason;
+      phone.session?.interrupt();
     },
     endInterruption() {
       phone.takenAway = null;
-      if (phone.session.started) phone.session.emit("resumed");
+      if (!phone.session.started) return;
+      phone.session.emit("resumed");
+      phone.session.emit("started");
     },
     /** What Skia finds behind a native buffer's pointer. */
     pixelsAt: (pointer) => buffers.get(pointer) ?? phone.crash("A released buffer was used"),
@@ -126,7 +140,10 @@ export function fakeCameraHardware(platform, runtimes, given = {}) {
       return { granted: "authorized", denied: "denied" }[phone.permission] ?? "not-determined";
     },
     requestCameraPermission: async () => (await prompt()) === "granted",
-    createDeviceFactory: async () => ({ getDefaultCamera: (position) => devices[position] }),
+    createDeviceFactory: async () => ({
+      cameraDevices,
+      getDefaultCamera: (position) => devices[position],
+    }),
     createCameraSession: async () => fakeSession(phone),
     createPhotoOutput: (photoOptions) => fakePhotoOutput(phone, photoOptions),
     createNormalizedMeteringPoint: (x, y) => ({ x, y }),

@@ -22,11 +22,12 @@ function choosesPhotoFormat(constraints) {
 /** After HybridCameraSession.swift and HybridCameraSession.kt. */
 export function fakeSession(phone) {
   const ios = phone.platform === "ios";
-  const listeners = { error: [], interrupted: [], resumed: [] };
+  const listeners = { error: [], interrupted: [], resumed: [], started: [] };
   const listen = (event) => (listener) => void listeners[event].push(listener);
 
   function resetAndroidControls() {
-    if (!ios && session.device) Object.assign(session.device.hardware, { zoom: 1, ev: 0 });
+    if (!ios && session.device)
+      Object.assign(session.device.hardware, { zoom: 1, ev: 0, locked: false });
   }
 
   const session = hostObject({
@@ -38,6 +39,8 @@ export function fakeSession(phone) {
     addOnErrorListener: listen("error"),
     addOnInterruptionStartedListener: listen("interrupted"),
     addOnInterruptionEndedListener: listen("resumed"),
+    addOnStartedListener: listen("started"),
+    interrupt: () => session.emit("interrupted", ios ? phone.takenAway : "unknown"),
 
     async configure([{ input, outputs, constraints }]) {
       await tick();
@@ -45,7 +48,8 @@ export function fakeSession(phone) {
       const formats = outputs.flatMap(({ output }) => output.options.containerFormat ?? []);
       if (formats.length > 1) throw new Error("Output cannot be added to Camera Session!");
       if (!ios && formats[0] === "heic") throw new Error('"heic" is not supported on this Device!');
-      if (!ios && formats[0] === "dng" && !phone.options.raw) throw new Error("Unsupported format");
+      if (!ios && formats[0] === "dng" && !input.hardware.raw)
+        throw new Error("The specified output format is not supported");
       if (ios && phone.session && phone.session !== session) {
         throw new Error("The given Output is already connected to a different Camera Session!");
       }
@@ -59,21 +63,25 @@ export function fakeSession(phone) {
         hasPhotoFormat: choosesPhotoFormat(constraints),
         colourSpace: constraints.find((c) => c.videoDynamicRange)?.videoDynamicRange.colorSpace,
         broken: false,
+        firstRawResult: null,
       });
       phone.configurations++;
-      return [hostObject(ios ? iosController(input, phone.world) : androidController(input))];
+      return [hostObject((ios ? iosController : androidController)(input, phone))];
     },
 
     async start() {
       await tick();
       if (session.started) return;
       session.started = true;
-      if (phone.takenAway) session.emit("interrupted", phone.takenAway);
+      if (phone.takenAway) session.interrupt();
+      else session.emit("started");
       phone.faults.start?.(session);
     },
 
     async stop() {
       await tick();
+      // It returns early unless the session is running, which an interrupted one is not.
+      if (ios && phone.takenAway) return;
       session.started = false;
       resetAndroidControls();
     },
@@ -82,10 +90,16 @@ export function fakeSession(phone) {
       session.destroyed = true;
     },
 
-    fail() {
+    /** After ActiveCameraSessionSingle.kt: an error that CameraX retries counts as an interruption. */
+    falter() {
+      session.broken = true;
+      session.emit("interrupted", "unknown");
+    },
+
+    fail(reason = "Encountered a fatal Camera error!") {
       session.broken = true;
       if (ios) session.started = false;
-      session.emit("error", new Error("Encountered a fatal Camera error!"));
+      session.emit("error", new Error(reason));
     },
   });
   return session;

@@ -6,7 +6,7 @@ import { createDisplay } from "@/lib/viewfinder/live-renderer";
 import type { LiveCanvasProps } from "@/lib/viewfinder/types";
 
 /** Fills its parent with pictures drawn on the live renderer, with no React render for any of them. */
-export function LiveCanvas({ onDisplay }: LiveCanvasProps) {
+export function LiveCanvas({ onDisplay, opaque }: LiveCanvasProps) {
   const view = useRef<SkiaPictureView>(null);
   const onLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent) => {
     if (view.current) onDisplay(createDisplay(view.current.nativeId, layout));
@@ -14,7 +14,7 @@ export function LiveCanvas({ onDisplay }: LiveCanvasProps) {
   // Skia's own view reports no layout.
   return (
     <View className="pointer-events-none absolute inset-0" onLayout={onLayout}>
-      <SkiaPictureView ref={view} style={StyleSheet.absoluteFill} />
+      <SkiaPictureView ref={view} opaque={opaque} style={StyleSheet.absoluteFill} />
     </View>
   );
 }

@@ -1,6 +1,7 @@
 import { type ISkiaViewApi, Skia, type SkImage, type SkSurface } from "@shopify/react-native-skia";
-import { runOnUIAsync } from "react-native-worklets";
+import { runOnUIAsync, scheduleOnRN } from "react-native-worklets";
 
+import { reportError } from "@/lib/common/error-log";
 import { openGpuContext } from "@/lib/gpu/open-gpu-context";
 import { LINEAR, NO_MIPMAP } from "@/lib/gpu/skia-enums";
 import {
@@ -13,6 +14,7 @@ import {
   turnOrientation,
 } from "@/lib/model/geometry";
 import { createLiveRenderer, type LiveRenderer } from "@/lib/viewfinder/create-live-renderer";
+import { createScheduler, type Scheduler } from "@/lib/viewfinder/scheduler";
 import type { Display } from "@/lib/viewfinder/types";
 
 // Skia keeps one GPU context per thread and its views draw on the main one, so the live renderer lives on
@@ -21,6 +23,7 @@ import type { Display } from "@/lib/viewfinder/types";
 declare global {
   var SkiaViewApi: ISkiaViewApi;
   var liveRenderer: LiveRenderer | undefined;
+  var liveScheduler: Scheduler<number> | undefined;
   var liveSurface: SkSurface | undefined;
   var keptPicture: SkImage | undefined;
 }
@@ -50,6 +53,28 @@ function surfaceOf(size: Size): SkSurface {
   globalThis.liveSurface = currentRenderer().makeSurface(size);
   kept?.dispose();
   return globalThis.liveSurface;
+}
+
+/** Blocks the thread until the GPU has finished all that it was given. Call it when little is left. */
+export function finishDrawing(): void {
+  "worklet";
+  (globalThis.liveSurface ?? surfaceOf({ width: 1, height: 1 })).flush(true);
+}
+
+function scheduler() {
+  "worklet";
+  globalThis.liveScheduler ??= createScheduler<number>({
+    depth: 1,
+    // Skia offers no fence. The GPU works while this thread handles touches until the next refresh,
+    // and by then there is usually nothing left to wait for.
+    whenFinished: (done) =>
+      requestAnimationFrame(() => {
+        finishDrawing();
+        done();
+      }),
+    onFailure: (error) => scheduleOnRN(reportError, "A live picture was not drawn", String(error)),
+  });
+  return globalThis.liveScheduler;
 }
 
 /** Keeps the picture that was shown last, or with `false` nothing, for `Display.showKept`. */
@@ -83,19 +108,19 @@ export function createDisplay(viewId: number, view: Size): Display {
   return {
     show({ size, paint, onShown }) {
       "worklet";
-      const started = performance.now();
-      const surface = surfaceOf(size);
-      paint(surface.getCanvas());
-      const image = surface.makeImageSnapshot();
-      // Waiting for the GPU frees the camera's buffer and keeps frames from queueing.
-      surface.flush(true);
-      present(viewId, view, image, 1);
-      image.dispose();
-      onShown?.(performance.now() - started);
+      function draw() {
+        const surface = surfaceOf(size);
+        paint(surface.getCanvas());
+        const image = surface.makeImageSnapshot();
+        surface.flush();
+        present(viewId, view, image, 1);
+        image.dispose();
+      }
+      scheduler().submit(viewId, { draw, onShown });
     },
     isBehind() {
       "worklet";
-      return false;
+      return scheduler().isBehind();
     },
     showKept(turns) {
       "worklet";

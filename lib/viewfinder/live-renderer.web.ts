@@ -1,7 +1,9 @@
 import { Skia } from "@shopify/react-native-skia";
 
+import { reportError } from "@/lib/common/error-log";
 import { createLiveRenderer, type LiveRenderer } from "@/lib/viewfinder/create-live-renderer";
-import type { Display, Painting } from "@/lib/viewfinder/types";
+import { createScheduler } from "@/lib/viewfinder/scheduler";
+import type { Display } from "@/lib/viewfinder/types";
 import { openWebGlTarget, type WebGlTarget } from "@/lib/viewfinder/webgl-target";
 
 /** Whatever the size of the page, so that a browser without a graphics card keeps up. */
@@ -11,11 +13,6 @@ export const LIVE_LONG_EDGE = 640;
 // compiled once, and a view keeps its picture while a lost context is replaced.
 let current: { target: WebGlTarget; renderer: LiveRenderer } | null = null;
 
-/** The newest painting of each view that is waiting for the GPU. */
-const waiting = new Map<HTMLCanvasElement, Painting>();
-let behind = false;
-/** The time at which the GPU finished the latest painting that it was given. */
-let finishedAt = Promise.resolve(0);
 let lastView: HTMLCanvasElement | null = null;
 let kept: Promise<ImageBitmap> | null = null;
 
@@ -40,6 +37,9 @@ export async function onRenderThread<Args extends unknown[], Result>(
   return worklet(...args);
 }
 
+/** WebGL copies a frame when it is uploaded, so nothing has to be waited for. */
+export function finishDrawing(): void {}
+
 export function keepLastPicture(wanted: boolean): void {
   void kept?.then((bitmap) => bitmap.close());
   kept = wanted && lastView ? createImageBitmap(lastView) : null;
@@ -52,37 +52,24 @@ function present(view: HTMLCanvasElement, bitmap: ImageBitmap) {
   view.getContext("bitmaprenderer")?.transferFromImageBitmap(bitmap);
 }
 
-/** The GPU has at most two paintings, so that it need not idle while the page prepares the next. */
-async function drawWaiting() {
-  behind = true;
-  try {
-    for (const [view, { size, paint, onShown }] of waiting) {
-      waiting.delete(view);
-      if (!view.isConnected) continue;
-      const { target } = open();
-      const started = performance.now();
-      present(view, target.draw(size, paint));
-      lastView = view;
-      const previous = finishedAt;
-      finishedAt = Promise.all([previous, target.finished()]).then(([freeAt]) => {
-        const now = performance.now();
-        onShown?.(now - Math.max(started, freeAt));
-        return now;
-      });
-      await previous;
-    }
-  } finally {
-    behind = false;
-  }
-}
+const scheduler = createScheduler<HTMLCanvasElement>({
+  // Two, so that the GPU need not idle while the page prepares the next picture.
+  depth: 2,
+  whenFinished: (done) => void open().target.finished().then(done),
+  onFailure: (error) => reportError("A live picture was not drawn", error),
+});
 
 export function createDisplay(view: HTMLCanvasElement): Display {
   return {
-    show(painting) {
-      waiting.set(view, painting);
-      if (!behind) void drawWaiting();
+    show({ size, paint, onShown }) {
+      function draw() {
+        if (!view.isConnected) return;
+        present(view, open().target.draw(size, paint));
+        lastView = view;
+      }
+      scheduler.submit(view, { draw, onShown });
     },
-    isBehind: () => behind,
+    isBehind: scheduler.isBehind,
     // A browser's cameras are never on their side. Showing a bitmap uses it up, hence the copy.
     showKept: () =>
       void kept?.then(async (bitmap) => present(view, await createImageBitmap(bitmap))),

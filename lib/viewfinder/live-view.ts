@@ -6,7 +6,12 @@ import type { CameraControls, CameraFrame } from "@/lib/camera/types";
 import type { Look } from "@/lib/model/look";
 import { createGovernor } from "@/lib/viewfinder/governor";
 import type { SeenFrame } from "@/lib/viewfinder/held-frame";
-import { currentRenderer, keepLastPicture, LIVE_LONG_EDGE } from "@/lib/viewfinder/live-renderer";
+import {
+  currentRenderer,
+  finishDrawing,
+  keepLastPicture,
+  LIVE_LONG_EDGE,
+} from "@/lib/viewfinder/live-renderer";
 import type { Display } from "@/lib/viewfinder/types";
 
 // Everything in this file runs on the render thread.
@@ -16,8 +21,8 @@ export interface LiveSettings {
   display: Display | null;
   controls: CameraControls;
   look: Look;
-  /** A photo is being developed, so the frame rate is not this device's own. */
-  developing: boolean;
+  /** A shot is being stored, so the frame rate is not this device's own. */
+  storing: boolean;
 }
 
 const LIVE_SIZE = { width: LIVE_LONG_EDGE * VIEWFINDER_ASPECT, height: LIVE_LONG_EDGE };
@@ -41,7 +46,7 @@ function createLiveView() {
   }
 
   function onShown(costMs: number) {
-    if (settings?.developing) governor.restart();
+    if (settings?.storing) governor.restart();
     else governor.record(performance.now(), costMs);
   }
 
@@ -68,6 +73,8 @@ function createLiveView() {
       const wanted = takers.length > 0 || (settings?.display && !settings.display.isBehind());
       if (!settings || !wanted) return;
       currentRenderer().heldFrame.hold(frame, settings.controls.zoom, LIVE_SIZE);
+      // The camera reuses its buffer as soon as this returns.
+      finishDrawing();
       handOver();
       settings.display?.show({ size: LIVE_SIZE, paint, onShown });
     },

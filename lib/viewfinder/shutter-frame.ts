@@ -6,8 +6,6 @@ import { onRenderThread } from "@/lib/viewfinder/live-renderer";
 import { keepSeenFrame } from "@/lib/viewfinder/live-view";
 
 const JPEG_QUALITY = 92;
-/** Reading back and encoding occupy the threads that are opening Review, so Review goes first. */
-const HEAD_START_MS = 50;
 /** A camera that has only just started may not have delivered a frame yet. */
 const TIMEOUT_MS = 2000;
 
@@ -29,7 +27,6 @@ function seenFrame(): Promise<SeenFrame> {
 
 /** The camera's own frame behind what the viewfinder is showing. */
 export async function shutterFrame(): Promise<ShutterFrame> {
-  await new Promise((resolve) => setTimeout(resolve, HEAD_START_MS));
   const { image, lighting, sensorEv } = await seenFrame();
   try {
     return { ...sizeOf(image), bytes: image.encodeToBytes(JPEG, JPEG_QUALITY), lighting, sensorEv };

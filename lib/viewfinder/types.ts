@@ -24,4 +24,6 @@ export interface Display {
 export interface LiveCanvasProps {
   /** Called when the view is ready, and with a new display whenever it has to be drawn afresh. */
   onDisplay(display: Display): void;
+  /** For a moving picture that fills its view. Android then shows every frame, and none see-through. */
+  opaque?: boolean;
 }

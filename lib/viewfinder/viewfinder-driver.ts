@@ -1,7 +1,7 @@
 import type { StockId } from "@/constants/stocks";
 import type { Camera, CameraControls, QuarterTurns } from "@/lib/camera/types";
 import type { Capture, Library } from "@/lib/library/types";
-import { defaultLook, newLeakSeed } from "@/lib/model/look";
+import { type Look, newLeakSeed } from "@/lib/model/look";
 import { createCameraLease } from "@/lib/viewfinder/camera-lease";
 import { onRenderThread } from "@/lib/viewfinder/live-renderer";
 import {
@@ -22,13 +22,15 @@ export interface TakenShot extends Capture {
 /** Runs the one camera for whichever viewfinder is on screen. */
 export interface ViewfinderDriver {
   camera: Camera;
-  /** Call before `attach`, and then at up to gesture rate. */
-  setUp(controls: CameraControls, stockId: StockId): void;
+  /** Call before `attach`, and then at up to gesture rate. Each shot gives the look a seed of its own. */
+  setUp(controls: CameraControls, look: Look): void;
   /**
    * Runs the camera and shows it there, until the result is called or another display is attached.
    * `onFailure` is told if the GPU cannot be prepared.
    */
   attach(display: Display, onFailure: (error: Error) => void): () => void;
+  /** Runs the camera unseen until the result is called, so that a viewfinder can return at once. */
+  keepRunning(): () => void;
   /** Tries again after a failure. */
   restart(): void;
   /** Null unless the camera is running. */
@@ -38,37 +40,36 @@ export interface ViewfinderDriver {
 export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
   const lease = createCameraLease(camera, drawCameraFrame);
   const displays: Display[] = [];
-  let setup: { controls: CameraControls; stockId: StockId } | null = null;
+  let setup: { controls: CameraControls; look: Look } | null = null;
   let seed = newLeakSeed();
-  let developing = 0;
+  let storing = 0;
 
   function publish() {
     if (!setup) return;
     void onRenderThread(configureLiveView, {
       display: displays.at(-1) ?? null,
       controls: setup.controls,
-      look: defaultLook(setup.stockId, seed),
-      developing: developing > 0,
+      look: { ...setup.look, leakSeed: seed },
+      storing: storing > 0,
     });
   }
 
-  async function seeThrough(library: Library, { photoId, stored }: Capture) {
-    developing++;
-    // A failed RAW capture is retaken, which needs the camera even if Review is already showing.
+  async function runUntilStored({ stored }: Capture) {
+    storing++;
+    // A failed RAW capture is retaken, which needs the camera even if the viewfinder has gone.
     const release = lease.hold();
-    // Whoever shows the photo reports a failure; here it only marks the end of the work.
-    await Promise.allSettled([
-      stored.finally(release).then(() => library.render(photoId, "screen")),
-    ]);
-    developing--;
+    // Whoever asked for the shot reports a failure.
+    await Promise.allSettled([stored]);
+    release();
+    storing--;
     publish();
   }
 
   return {
     camera,
-    setUp(controls, stockId) {
+    setUp(controls, look) {
       if (setup && controls.facing !== setup.controls.facing) void onRenderThread(resetLiveView);
-      setup = { controls, stockId };
+      setup = { controls, look };
       camera.setControls(controls);
       publish();
     },
@@ -83,6 +84,7 @@ export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
         release();
       };
     },
+    keepRunning: lease.hold,
     restart() {
       if (displays.length > 0) void camera.start(drawCameraFrame);
     },
@@ -90,14 +92,14 @@ export function createViewfinderDriver(camera: Camera): ViewfinderDriver {
       if (!setup || displays.length === 0 || camera.state.getState().status !== "running") {
         return null;
       }
-      const { controls, stockId } = setup;
+      const { controls } = setup;
       void onRenderThread(keepSeenPrint);
-      const look = defaultLook(stockId, seed);
+      const look = { ...setup.look, leakSeed: seed };
       const capture = library.capture({ camera, controls, look, frame: shutterFrame() });
       seed = newLeakSeed();
-      void seeThrough(library, capture);
+      void runUntilStored(capture);
       publish();
-      return { ...capture, stockId, turns: camera.quarterTurns?.() ?? 0 };
+      return { ...capture, stockId: look.stockId, turns: camera.quarterTurns?.() ?? 0 };
     },
   };
 }

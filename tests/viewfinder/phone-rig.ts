@@ -1,3 +1,5 @@
+import { setTimeout } from "node:timers/promises";
+
 import { vi } from "vitest";
 import { createStore } from "zustand/vanilla";
 
@@ -13,7 +15,17 @@ export { CONTROLS };
 
 /** The viewfinder as a phone runs it, on its UI runtime, with real shaders and a tiny picture. */
 export async function phoneRig() {
-  const skia = hostObject({ ...(await loadSkia()) });
+  const real = await loadSkia();
+  /** Whether each flush blocked its thread until the GPU was done. */
+  const flushes = [];
+  const MakeOffscreen = (width, height) =>
+    Object.assign(real.Surface.Make(width, height), {
+      flush: (sync = false) => flushes.push(sync),
+    });
+  const skia = hostObject({
+    ...real,
+    Surface: Object.assign(Object.create(real.Surface), { MakeOffscreen }),
+  });
   const views = new Map();
   const viewApi = hostObject({
     setJsiProperty(id, _name, picture) {
@@ -48,7 +60,16 @@ export async function phoneRig() {
   };
   const { createViewfinderDriver } = phone.require("@/lib/viewfinder/viewfinder-driver");
 
+  /** Lets the screen refresh, which is when the renderer learns that the GPU has finished. */
+  async function refresh() {
+    await (vi.isFakeTimers() ? vi.advanceTimersByTimeAsync(20) : setTimeout(20));
+    await phone.idle();
+  }
+
   return {
+    refresh,
+    flushes,
+    showPreview: phone.require("@/lib/viewfinder/show-preview").showPreview,
     skia,
     camera,
     driver: createViewfinderDriver(camera),
@@ -74,7 +95,7 @@ export async function phoneRig() {
       const defaults = { orientation: 6, lighting: DAYLIGHT, sensorEv: 0, sensorZoom: 1 };
       phone.worklets.runOnUISync(sink, { ...defaults, ...frame, image });
       image.dispose();
-      await phone.idle();
+      await refresh();
     },
   };
 }

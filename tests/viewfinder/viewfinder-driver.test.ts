@@ -1,6 +1,12 @@
 import { afterEach, expect, test, vi } from "vitest";
 
+import { createDisplayScene } from "@/lib/develop/scene/display-scene";
+import { defaultLook } from "@/lib/model/look";
+import { DAYLIGHT } from "@/lib/model/white-balance";
+import { cameraLook } from "@/lib/viewfinder/camera-look";
+
 import { CONTROLS, phoneRig, rowColour, SIZE, strongest } from "./phone-rig";
+import { hostObject } from "../phone/harness/load-native";
 
 const BANDS = ["#c03030", "#30c030", "#30c030", "#3030c0"];
 const GREY = Array(4).fill("#777777");
@@ -9,7 +15,7 @@ afterEach(() => vi.useRealTimers());
 
 async function running() {
   const rig = await phoneRig();
-  rig.driver.setUp(CONTROLS, "daylight-200");
+  rig.driver.setUp(CONTROLS, cameraLook("daylight-200"));
   const detach = rig.driver.attach(rig.display(1));
   return { ...rig, detach, latest: () => rig.shownIn(1).at(-1) };
 }
@@ -21,7 +27,7 @@ function fakeLibrary() {
     frame.catch(() => null);
     return { photoId: "photo", stored: stored.promise };
   });
-  return { capture, render: async () => "uri", stored, request: () => capture.mock.lastCall[0] };
+  return { capture, stored, request: () => capture.mock.lastCall[0] };
 }
 
 test("a sensor's sideways frame is shown upright", async () => {
@@ -35,7 +41,7 @@ test("zoom and exposure are made up only where the sensor did not apply them", a
   await deliver(GREY);
   const [, plain] = rowColour(latest(), 16);
 
-  driver.setUp({ ...CONTROLS, zoom: 2, exposureEv: 1 }, "daylight-200");
+  driver.setUp({ ...CONTROLS, zoom: 2, exposureEv: 1 }, cameraLook("daylight-200"));
   await deliver(GREY, { sensorEv: 1 });
   expect(rowColour(latest(), 16)[1]).toBe(plain);
   await deliver(GREY);
@@ -51,7 +57,7 @@ test("a new stock shows on the next frame with no shader compiled", async () => 
   const { skia, driver, deliver, latest } = await running();
   await deliver(BANDS);
   const compile = vi.spyOn(skia.RuntimeEffect, "Make");
-  driver.setUp(CONTROLS, "mono-400");
+  driver.setUp(CONTROLS, cameraLook("mono-400"));
   await deliver(BANDS);
   const rgb = rowColour(latest(), 2);
   expect(Math.max(...rgb) - Math.min(...rgb)).toBeLessThan(2);
@@ -76,7 +82,7 @@ test("one screen hands the running camera to the next", async () => {
 
 test("the library gets the frame without its look, and Review exactly what was seen", async () => {
   const { skia, driver, deliver, latest, review } = await running();
-  driver.setUp({ ...CONTROLS, exposureEv: 1 }, "mono-3200");
+  driver.setUp({ ...CONTROLS, exposureEv: 1 }, cameraLook("mono-3200"));
   await deliver(BANDS);
   const library = fakeLibrary();
   const shot = driver.shoot(library);
@@ -140,4 +146,42 @@ test.each(["resolve", "reject"])("the camera runs until the capture can %s", asy
   library.stored[settle]();
   await idle();
   expect(camera.stop).toHaveBeenCalledOnce();
+});
+
+test("a loaded look shows live and is shot, without the exposure and balance of its own photo", async () => {
+  const { driver, deliver, latest } = await running();
+  const plain = defaultLook("daylight-200", 5);
+  const kept = { mono: true, paper: "matte", haze: 40 };
+  const personal = { exposureEv: 2, fill: 50, balance: { kelvin: 3000, tint: 0 } };
+  driver.setUp(CONTROLS, cameraLook("daylight-200", { ...plain, ...kept, ...personal }));
+  await deliver(BANDS);
+  const rgb = rowColour(latest(), 2);
+  expect(Math.max(...rgb) - Math.min(...rgb)).toBeLessThan(8);
+
+  const library = fakeLibrary();
+  driver.shoot(library);
+  const { look } = library.request();
+  expect(look).toEqual({ ...plain, ...kept, leakSeed: look.leakSeed });
+  expect(look.leakSeed).not.toBe(5);
+});
+
+test("of a slider's changes only the newest is drawn, and none blocks the thread", async () => {
+  const { skia, display, showPreview, shownIn, flushes, refresh } = await phoneRig();
+  const displayScene = createDisplayScene(skia);
+  const drawn = [];
+  const scene = hostObject(({ exposureEv }) => {
+    drawn.push(exposureEv);
+    const image = skia.Surface.Make(SIZE.width, SIZE.height).makeImageSnapshot();
+    const framing = { zoom: 1, mirrored: false, gainEv: 0, balance: null };
+    return displayScene({ image, orientation: 1, lighting: DAYLIGHT }, framing, "mono-400");
+  });
+  const editor = display(3);
+  vi.useFakeTimers({ toFake: ["setTimeout"] });
+  for (const exposureEv of [0, 1, 2, 3]) {
+    await showPreview(editor, { ...SIZE, scene }, { ...cameraLook("mono-400"), exposureEv });
+  }
+  expect(flushes).not.toContain(true);
+  await refresh();
+  expect(drawn).toEqual([0, 3]);
+  expect(shownIn(3)).toHaveLength(2);
 });

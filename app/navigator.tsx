@@ -2,7 +2,7 @@ import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { DarkTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 
-import { ErrorBoundary } from "@/components/shell/error-boundary";
+import { RouteFrame } from "@/components/shell/route-frame";
 import { TabBar } from "@/components/shell/tab-bar";
 import { useAccessibility } from "@/hooks/ui/use-accessibility";
 import { palette } from "@/theme.config";
@@ -33,7 +33,11 @@ function Tabs() {
     <Tab.Navigator
       screenOptions={{ headerShown: false }}
       tabBar={(props) => <TabBar {...props} />}
-      screenLayout={({ children }) => <ErrorBoundary action="Try again">{children}</ErrorBoundary>}
+      screenLayout={({ children }) => (
+        <RouteFrame tab action="Try again">
+          {children}
+        </RouteFrame>
+      )}
     >
       <Tab.Screen name="Camera" component={CameraScreen} />
       <Tab.Screen name="Roll" component={RollScreen} />
@@ -55,12 +59,12 @@ export function Navigator() {
           fullScreenGestureEnabled: false,
         }}
         screenLayout={({ children, navigation }) => (
-          <ErrorBoundary
+          <RouteFrame
             action="Go back"
             onReset={() => navigation.canGoBack() && navigation.goBack()}
           >
             {children}
-          </ErrorBoundary>
+          </RouteFrame>
         )}
       >
         <Stack.Screen name="Tabs" component={Tabs} />
@@ -70,7 +74,7 @@ export function Navigator() {
         <Stack.Screen name="DiaryEntry" component={DiaryEntryScreen} />
         <Stack.Screen name="StripBuilder" component={StripBuilderScreen} />
         <Stack.Screen name="Strip" component={StripScreen} />
-        {__DEV__ && <Stack.Screen name="DeviceCheck" component={DeviceCheckScreen} />}
+        <Stack.Screen name="DeviceCheck" component={DeviceCheckScreen} />
       </Stack.Navigator>
     </NavigationContainer>
   );

@@ -2,6 +2,7 @@ import { useEffect } from "react";
 import { Alert, type AlertButton } from "react-native";
 
 import { useDialogs } from "@/hooks/ui/dialog-store";
+import { useTapGuard } from "@/hooks/ui/tap-guard";
 
 /**
  * Shows what `confirm` and `inform` ask; mount it once. It uses the system's alert because iOS
@@ -9,6 +10,7 @@ import { useDialogs } from "@/hooks/ui/dialog-store";
  */
 export function DialogHost() {
   const dialog = useDialogs((waiting) => waiting.at(0));
+  useTapGuard(dialog !== undefined);
   useEffect(() => {
     if (!dialog) return;
     const { title, message, confirmLabel, cancelLabel, destructive, answer } = dialog;

@@ -20,7 +20,13 @@ export function DialogHost() {
 
   const cancel = () => dialog.answer(false);
   return (
-    <Overlay label={dialog.title} visible={waiting !== undefined} onClose={cancel} dim>
+    <Overlay
+      key={dialog.title}
+      label={dialog.title}
+      visible={waiting !== undefined}
+      onClose={cancel}
+      dim
+    >
       <View
         className={cn("m-auto max-h-[88%] w-[88%] max-w-[340px] rounded-3xl bg-panel", outline)}
       >

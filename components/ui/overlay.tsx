@@ -2,9 +2,11 @@ import type { ReactNode } from "react";
 import { Modal, Pressable } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 
+import { useTapGuard } from "@/hooks/ui/tap-guard";
 import { useAccessibility } from "@/hooks/ui/use-accessibility";
 
 import { cn } from "./cn";
+import { TapShield } from "./tap-shield";
 
 interface Props {
   label: string;
@@ -18,6 +20,7 @@ interface Props {
 /** The layer under sheets and dialogs. Back, Escape and a tap outside all close it. */
 export function Overlay({ label, visible, onClose, dim, children }: Props) {
   const reduceMotion = useAccessibility((state) => state.reduceMotion);
+  useTapGuard(visible);
   return (
     <Modal
       transparent
@@ -37,6 +40,7 @@ export function Overlay({ label, visible, onClose, dim, children }: Props) {
           className={cn("absolute inset-0", dim && "bg-black/70")}
         />
         {children}
+        <TapShield />
       </GestureHandlerRootView>
     </Modal>
   );

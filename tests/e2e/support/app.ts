@@ -27,7 +27,11 @@ export const slider = (page: Page, name: string) => page.getByRole("slider", { n
 export async function openApp(page: Page, query = "camera=sample") {
   await page.goto(`/?${query}`);
   await expect(button(page, "Shutter")).toBeEnabled();
+  await tapsAreTaken(page);
 }
+
+/** Locators wait for this by themselves. The mouse and the touchscreen do not. */
+export const tapsAreTaken = (page: Page) => expect(page.getByTestId("tap-shield")).toHaveCount(0);
 
 export async function openTab(page: Page, name: "Camera" | "Roll" | "Diary" | "Settings") {
   await page.getByRole("tab", { name, exact: true }).click();
@@ -51,6 +55,14 @@ export async function shoot(page: Page) {
   await expect(button(page, "Done")).toBeVisible();
 }
 
+/** Switches Review off, and ends on Camera. */
+export async function stayOnViewfinder(page: Page) {
+  await openTab(page, "Settings");
+  await page.getByRole("switch", { name: "Review each shot", checked: true }).click();
+  await expect(page.getByRole("switch", { name: "Review each shot" })).not.toBeChecked();
+  await openTab(page, "Camera");
+}
+
 /** Takes one photo on each stock given, and ends on Camera. */
 export async function shootOn(page: Page, ...stockIds: StockId[]) {
   for (const stockId of stockIds) {
@@ -63,6 +75,7 @@ export async function shootOn(page: Page, ...stockIds: StockId[]) {
 /** Drags with the mouse from the middle of an element, and leaves the button down if told to. */
 export async function drag(target: Locator, by: { x?: number; y?: number }, { hold = false } = {}) {
   const { mouse } = target.page();
+  await tapsAreTaken(target.page());
   const box = await target.boundingBox();
   const [x, y] = [box.x + box.width / 2, box.y + box.height / 2];
   await mouse.move(x, y);

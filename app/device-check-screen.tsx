@@ -9,7 +9,7 @@ import { Note } from "@/components/ui/note";
 import { Screen } from "@/components/ui/screen";
 import { Text } from "@/components/ui/text";
 import { useDeviceCheck } from "@/hooks/settings/use-device-check";
-import type { CheckResult } from "@/lib/diagnostics/run-checks";
+import { type CheckResult, formatError } from "@/lib/diagnostics/run-checks";
 import type { Display } from "@/lib/viewfinder/types";
 
 import type { ScreenProps } from "./routes";
@@ -28,7 +28,7 @@ function Result({ name, passed, detail }: CheckResult) {
 
 export function DeviceCheckScreen({ navigation }: ScreenProps<"DeviceCheck">) {
   const [display, setDisplay] = useState<Display | null>(null);
-  const { results, check, share } = useDeviceCheck(display);
+  const { results, errors, check, share } = useDeviceCheck(display);
 
   return (
     <Screen>
@@ -36,7 +36,7 @@ export function DeviceCheckScreen({ navigation }: ScreenProps<"DeviceCheck">) {
       <ScrollView contentContainerClassName="gap-3 px-4 pb-6 pt-2">
         <View className="flex-row items-center gap-4">
           <View className="h-40 w-[120px] bg-black">
-            <LiveCanvas onDisplay={setDisplay} />
+            <LiveCanvas opaque onDisplay={setDisplay} />
           </View>
           <Text variant="caption" className="flex-1">
             Hold the phone upright, facing something well lit. The check takes two photos and keeps
@@ -52,8 +52,24 @@ export function DeviceCheckScreen({ navigation }: ScreenProps<"DeviceCheck">) {
         {results.map((result) => (
           <Result key={result.name} {...result} />
         ))}
-        {check.isSuccess && <Button label="Share the report" onPress={() => share.mutate()} />}
+        <Button
+          label="Share the report"
+          disabled={check.isPending}
+          onPress={() => share.mutate()}
+        />
         {share.isError && <Note error>The report could not be shared.</Note>}
+        <Text variant="caption">
+          The report holds these results and the errors below, and no picture or diary text. It
+          leaves this device only if you share it.
+        </Text>
+        <Text variant="label" role="heading">
+          {errors.length > 0 ? "Recent errors" : "No recent errors"}
+        </Text>
+        {[...errors].reverse().map((error, at) => (
+          <Text key={at} selectable variant="readout" className="text-tiny">
+            {formatError(error)}
+          </Text>
+        ))}
       </ScrollView>
     </Screen>
   );

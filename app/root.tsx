@@ -12,10 +12,12 @@ import { Startup } from "@/components/shell/startup";
 import { DialogHost } from "@/components/ui/dialog-host";
 import { disk } from "@/lib/storage/disk";
 import { keepErrorLog } from "@/lib/storage/keep-error-log";
+import { logUncaughtErrors } from "@/lib/system/log-uncaught-errors";
 import { palette } from "@/theme.config";
 
 import { Navigator } from "./navigator";
 
+logUncaughtErrors();
 void keepErrorLog(disk);
 void preventAutoHideAsync();
 void setBackgroundColorAsync(palette.ground);

@@ -2,10 +2,12 @@ import { Skia } from "@shopify/react-native-skia";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useState } from "react";
 import { Platform, Share } from "react-native";
+import { useStore } from "zustand";
 
 import { APP_NAME, APP_VERSION } from "@/constants/about";
 import { useViewfinderDriver } from "@/hooks/camera/use-camera";
 import { useInForeground } from "@/hooks/ui/use-in-foreground";
+import { errorLog, reportError } from "@/lib/common/error-log";
 import { appDarkroom } from "@/lib/develop/app-darkroom";
 import { cameraChecks, showCamera } from "@/lib/diagnostics/camera-checks";
 import { gpuChecks } from "@/lib/diagnostics/gpu-checks";
@@ -19,6 +21,7 @@ export function useDeviceCheck(display: Display | null) {
   const driver = useViewfinderDriver();
   const inForeground = useInForeground();
   const [results, setResults] = useState<CheckResult[]>([]);
+  const { errors } = useStore(errorLog);
 
   useEffect(() => {
     if (display && inForeground) return showCamera(driver, display);
@@ -35,8 +38,9 @@ export function useDeviceCheck(display: Display | null) {
     },
   });
   const share = useMutation({
-    mutationFn: () => Share.share({ message: formatReport(DEVICE, results) }),
+    mutationFn: () => Share.share({ message: formatReport(DEVICE, results, errors) }),
+    onError: (error) => reportError("The report could not be shared", error),
   });
 
-  return { results, check, share };
+  return { results, errors, check, share };
 }

@@ -1,7 +1,9 @@
 import { File } from "expo-file-system";
 import { scheduleOnRN } from "react-native-worklets";
 
+import { DEFAULT_CONTROLS } from "@/lib/camera/camera-state";
 import type { Camera, Shot } from "@/lib/camera/types";
+import { reportError } from "@/lib/common/error-log";
 import { withinTime } from "@/lib/common/within-time";
 import type { Darkroom } from "@/lib/develop/types";
 import { defaultLook } from "@/lib/model/look";
@@ -13,14 +15,7 @@ import { type Check, demand } from "./run-checks";
 
 /** The stock with the most to draw. */
 const STOCK = "tungsten-500";
-const CONTROLS = {
-  facing: "back",
-  zoom: 1,
-  exposureEv: 0,
-  balance: null,
-  tungstenFilm: true,
-  raw: true,
-} as const;
+const CONTROLS = { ...DEFAULT_CONTROLS, tungstenFilm: true, raw: true };
 /** The first half pays for shaders and textures, and is left out. */
 const MEASURED_FRAMES = 60;
 const FRAMES_LIMIT_MS = 20_000;
@@ -130,7 +125,6 @@ export function cameraChecks(
 
 /** Runs the camera in the display until the result is called. */
 export function showCamera(driver: ViewfinderDriver, display: Display): () => void {
-  driver.setUp(CONTROLS, STOCK);
-  // The frame rate check meets the same failure, and reports it.
-  return driver.attach(display, console.warn);
+  driver.setUp(CONTROLS, defaultLook(STOCK, 1));
+  return driver.attach(display, (error) => reportError("The viewfinder did not start", error));
 }

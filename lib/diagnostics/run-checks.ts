@@ -1,3 +1,5 @@
+import type { LoggedError } from "@/lib/common/error-log";
+
 export interface Check {
   name: string;
   /** Resolves to what was found, and rejects with what was wrong. */
@@ -32,9 +34,16 @@ export async function runChecks(checks: Check[], onResult: (result: CheckResult)
   }
 }
 
-export function formatReport(device: string, results: CheckResult[]): string {
+export const formatError = ({ at, what, detail }: LoggedError) => `${at} ${what}\n${detail}`;
+
+export function formatReport(
+  device: string,
+  results: CheckResult[],
+  errors: LoggedError[],
+): string {
   const lines = results.map(
     ({ name, passed, detail }) => `${passed ? "PASS" : "FAIL"} ${name}: ${detail}`,
   );
-  return [device, ...lines].join("\n");
+  const log = [`Recent errors: ${errors.length}`, ...errors.map(formatError)];
+  return [[device, ...lines].join("\n"), ...log].join("\n\n");
 }

@@ -1,50 +1,42 @@
+import type { ReactNode } from "react";
 import { View } from "react-native";
 
 import { StockDial } from "@/components/film/stock-dial";
 import { cn } from "@/components/ui/cn";
-import { IconButton } from "@/components/ui/icon-button";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
-import { switchFacing, useCameraStore } from "@/hooks/camera/camera-store";
-import { useCameraState } from "@/hooks/camera/use-camera";
+import { useCameraStore } from "@/hooks/camera/camera-store";
 import { useLoadedStock } from "@/hooks/camera/use-loaded-stock";
 
 import { RollButton } from "./roll-button";
-import { ShutterButton } from "./shutter-button";
 import { StripButton } from "./strip-button";
+import { SwitchButton } from "./switch-button";
+import { ZoomButton } from "./zoom-button";
 
 interface Props {
   /** Lies over the bottom of the viewfinder, on phones with no room below it. */
   overlay: boolean;
-  onShoot(): void;
+  shutter: ReactNode;
   onOpenRoll(): void;
   onMakeStrip(): void;
 }
 
 /** Everything under the thumb: the dial, the shutter and the buttons beside it. */
-export function ControlDeck({ overlay, onShoot, onOpenRoll, onMakeStrip }: Props) {
+export function ControlDeck({ overlay, shutter, onOpenRoll, onMakeStrip }: Props) {
   const [stockId, loadStock] = useLoadedStock();
-  const facing = useCameraStore((setup) => setup.facing);
-  const { status, canSwitch } = useCameraState();
   const { glass } = usePanelStyles();
 
   return (
     <View className={cn(overlay ? ["absolute inset-x-0 bottom-0", glass] : "grow pt-2")}>
       <StockDial value={stockId} onChange={loadStock} />
-      <View className="grow flex-row items-center px-4 py-2">
-        <View className="flex-1 items-start">
+      <View className="grow flex-row items-center px-3 py-2">
+        <View className="flex-1 flex-row gap-2">
           <RollButton onPress={onOpenRoll} />
+          <ZoomButton />
         </View>
-        <ShutterButton label="Shutter" disabled={status !== "running"} onPress={onShoot} />
+        {shutter}
         <View className="flex-1 flex-row justify-end gap-2">
           <StripButton onPress={onMakeStrip} />
-          {canSwitch && (
-            <IconButton
-              label={facing === "back" ? "Switch to the front camera" : "Switch to the back camera"}
-              icon="camera-reverse-outline"
-              onPress={switchFacing}
-              className="h-12 w-12 bg-raised"
-            />
-          )}
+          <SwitchButton setup={useCameraStore} className="size-12 bg-raised" />
         </View>
       </View>
     </View>

@@ -6,14 +6,14 @@ import type { Point } from "@/lib/model/geometry";
 
 const SHOWN_MS = 2500;
 
-/** Marks the point last tapped for a moment. The sun beside it hints at the exposure swipe. */
-export function FocusMarker({ point }: { point: Point }) {
+/** Marks the focus point for a moment, or while it is locked. The sun hints at the exposure swipe. */
+export function FocusMarker({ point, locked }: { point: Point; locked: boolean }) {
   const [faded, setFaded] = useState<Point>();
   useEffect(() => {
     const timer = setTimeout(() => setFaded(point), SHOWN_MS);
     return () => clearTimeout(timer);
   }, [point]);
-  if (faded === point) return null;
+  if (faded === point && !locked) return null;
 
   return (
     <View

@@ -1,11 +1,35 @@
 import { View } from "react-native";
 
-import { Touch, type TouchProps } from "@/components/ui/touch";
+import { cn } from "@/components/ui/cn";
+import { Text } from "@/components/ui/text";
+import { Touch } from "@/components/ui/touch";
+import { useCameraState } from "@/hooks/camera/use-camera";
+import { useBacklog } from "@/hooks/camera/use-shutter";
 
-export function ShutterButton(props: Omit<TouchProps, "children">) {
+/** Shows how many shots are still being saved, and takes no more while there are too many. */
+export function ShutterButton({ counting, onPress }: { counting: boolean; onPress(): void }) {
+  const running = useCameraState().status === "running";
+  const { waiting, full } = useBacklog();
   return (
-    <Touch className="h-[72px] w-[72px] rounded-full border-[3px] border-ink p-1" {...props}>
-      <View className="flex-1 rounded-full bg-amber" />
+    <Touch
+      label={counting ? "Stop the timer" : "Shutter"}
+      accessibilityHint={waiting > 0 ? `${waiting} still being saved` : undefined}
+      disabled={!counting && (!running || full)}
+      onPress={onPress}
+      className="size-[72px] items-center justify-center rounded-full border-[3px] border-ink"
+    >
+      <View
+        className={cn(
+          "items-center justify-center bg-amber",
+          counting ? "size-7 rounded-md" : "size-[58px] rounded-full",
+        )}
+      >
+        {!counting && waiting > 0 && (
+          <Text aria-hidden variant="label" className="font-readout text-on-amber">
+            {waiting}
+          </Text>
+        )}
+      </View>
     </Touch>
   );
 }

@@ -3,10 +3,10 @@ import { View } from "react-native";
 
 import { adjustable } from "@/components/ui/adjustable";
 import { type GridMode, GRIDS } from "@/constants/grids";
-import { CAMERA_EXPOSURE, signed, zoomScale } from "@/constants/scales";
+import { CAMERA_EXPOSURE, signed } from "@/constants/scales";
+import { TIMER_SECONDS } from "@/constants/viewfinder";
 import { setExposure, useCameraStore } from "@/hooks/camera/camera-store";
 import { useCameraState } from "@/hooks/camera/use-camera";
-import { snapTo } from "@/lib/model/scale";
 
 import { Readout } from "./readout";
 import { WhiteBalanceSheet } from "./white-balance-sheet";
@@ -16,16 +16,34 @@ interface Props {
   onCycleGrid(): void;
 }
 
-/** The settings above the viewfinder. Exposure and zoom are also the screen reader's way to swipe and pinch. */
+/** The settings above the viewfinder. Exposure is also the screen reader's way to swipe. */
 export function TopBar({ grid, onCycleGrid }: Props) {
-  const { balance, exposureEv, zoom } = useCameraStore();
-  const zooms = zoomScale(useCameraState().maxZoom);
+  const { balance, exposureEv, flash, timerSeconds } = useCameraStore();
+  const { hasFlash } = useCameraState();
   const [balancing, setBalancing] = useState(false);
   const kelvin = balance ? `${balance.kelvin}K` : "Auto";
-  const setZoom = (wanted: number) => useCameraStore.setState({ zoom: snapTo(zooms, wanted) });
+  const nextTimer = TIMER_SECONDS.find((seconds) => seconds > timerSeconds) ?? 0;
 
   return (
-    <View className="flex-row gap-1 px-1 py-0.5">
+    <View className="flex-row px-1 py-0.5">
+      {hasFlash && (
+        <Readout
+          name="FLASH"
+          icon={flash ? "flash" : "flash-off-outline"}
+          value={flash ? "On" : "Off"}
+          label={`Flash: ${flash ? "On" : "Off"}`}
+          lit={flash}
+          onPress={() => useCameraStore.setState({ flash: !flash })}
+        />
+      )}
+      <Readout
+        name="TIMER"
+        icon="timer-outline"
+        value={timerSeconds ? `${timerSeconds}s` : "Off"}
+        label={`Self-timer: ${timerSeconds ? `${timerSeconds} seconds` : "Off"}`}
+        lit={timerSeconds > 0}
+        onPress={() => useCameraStore.setState({ timerSeconds: nextTimer })}
+      />
       <Readout
         name="GRID"
         value={GRIDS[grid].name}
@@ -48,14 +66,6 @@ export function TopBar({ grid, onCycleGrid }: Props) {
         accessibilityHint="Activate to reset"
         onPress={() => setExposure(0)}
         {...adjustable("Exposure", CAMERA_EXPOSURE, exposureEv, setExposure)}
-      />
-      <Readout
-        name="ZOOM"
-        value={zooms.format(zoom)}
-        label="Zoom"
-        lit={zoom > 1}
-        onPress={() => setZoom(zoom > 1 ? 1 : 2)}
-        {...adjustable("Zoom", zooms, zoom, setZoom)}
       />
       <WhiteBalanceSheet visible={balancing} onClose={() => setBalancing(false)} />
     </View>

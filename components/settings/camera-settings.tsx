@@ -4,8 +4,8 @@ import { Text } from "@/components/ui/text";
 import { Toggle } from "@/components/ui/toggle";
 import { GRID_MODES, GRIDS } from "@/constants/grids";
 import { useCameraState } from "@/hooks/camera/use-camera";
+import { useChangeSettings } from "@/hooks/camera/use-change-settings";
 import { useRawPause, useSettings } from "@/hooks/library/library-queries";
-import { useChangeSettings } from "@/hooks/settings/use-change-settings";
 
 import { Section } from "./section";
 
@@ -47,6 +47,16 @@ export function CameraSettings() {
             take several times the space.
           </Text>
         )}
+        <Toggle
+          label="Review each shot"
+          value={settings.reviewAfterShot}
+          onChange={(reviewAfterShot) => change({ reviewAfterShot })}
+          className="-mb-2"
+        />
+        <Text variant="caption">
+          Switch this off to stay on the viewfinder and keep shooting. Every photo still goes to
+          your Roll.
+        </Text>
       </Section>
     </>
   );

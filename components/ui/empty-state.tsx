@@ -4,15 +4,21 @@ import { Button } from "./button";
 import { Icon, type IconName } from "./icon";
 import { Text } from "./text";
 
+interface Action {
+  label: string;
+  onPress(): void;
+}
+
 interface Props {
   icon: IconName;
   title: string;
   message: string;
-  action: { label: string; onPress(): void };
+  action: Action;
+  otherAction?: Action;
 }
 
 /** Fills a space that has nothing to show, or has failed, and offers the one thing to do next. */
-export function EmptyState({ icon, title, message, action }: Props) {
+export function EmptyState({ icon, title, message, action, otherAction }: Props) {
   return (
     <ScrollView
       alwaysBounceVertical={false}
@@ -24,6 +30,7 @@ export function EmptyState({ icon, title, message, action }: Props) {
       </Text>
       <Text className="max-w-[320px] text-center text-ink-soft">{message}</Text>
       <Button variant="primary" className="mt-4" {...action} />
+      {otherAction && <Button {...otherAction} />}
     </ScrollView>
   );
 }

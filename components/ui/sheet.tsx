@@ -12,6 +12,7 @@ interface Props {
   title: string;
   visible: boolean;
   onClose(): void;
+  /** Off when the picture behind has to be judged. The sheet then leaves half the screen to it. */
   dim?: boolean;
   children: ReactNode;
 }
@@ -24,7 +25,8 @@ export function Sheet({ title, visible, onClose, dim = true, children }: Props) 
     <Overlay label={title} visible={visible} onClose={onClose} dim={dim}>
       <View
         className={cn(
-          "mt-auto max-h-[88%] w-full max-w-[480px] self-center rounded-t-3xl bg-panel",
+          "mt-auto w-full max-w-[480px] self-center rounded-t-3xl bg-panel",
+          dim ? "max-h-[88%]" : "max-h-[50%]",
           outline,
         )}
         style={{ paddingBottom: bottom }}

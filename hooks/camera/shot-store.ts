@@ -1,34 +1,35 @@
-import { useEffect } from "react";
 import { create } from "zustand";
 
 import { inform } from "@/hooks/ui/dialog-store";
 import { messageFor } from "@/lib/common/user-error";
+import { shutterHaptic } from "@/lib/system/haptics";
 import type { TakenShot } from "@/lib/viewfinder/viewfinder-driver";
 
-const RAW_NOTICE =
-  "RAW was not available, so the camera's processed picture was kept. You can still edit everything.";
-
 interface ShotState {
+  /** The last shot that was confirmed. */
   latest: TakenShot | null;
-  /** Waits for the next Review if the user has left this one, or is shooting a strip. */
-  rawNotice: string | null;
+  /** The one-time notice that a shot was not RAW. It stays due until a screen has shown it. */
+  rawNotice: "none" | "due" | "spent";
 }
 
-export const useShotStore = create<ShotState>(() => ({ latest: null, rawNotice: null }));
+export const useShotStore = create<ShotState>(() => ({ latest: null, rawNotice: "none" }));
 
-/** Lives outside any screen, so that a failure is told wherever the user has gone by then. */
-export function followShot(shot: TakenShot): void {
-  useShotStore.setState({ latest: shot });
+/**
+ * Resolves to whether the shot was confirmed. It lives outside any screen, so that a failure is told
+ * wherever the user has gone by then.
+ */
+export async function followShot(shot: TakenShot): Promise<boolean> {
   shot.stored.then(
     ({ showRawNotice }) => {
-      if (showRawNotice) useShotStore.setState({ rawNotice: RAW_NOTICE });
+      const isFirst = showRawNotice && useShotStore.getState().rawNotice === "none";
+      if (isFirst) useShotStore.setState({ rawNotice: "due" });
     },
     (error: unknown) => inform("The photo was not saved", messageFor(error, "Please try again.")),
   );
-}
-
-/** The one-time notice, if it is due. It is spent when the screen that showed it closes. */
-export function useRawNotice(): string | null {
-  useEffect(() => () => useShotStore.setState({ rawNotice: null }), []);
-  return useShotStore((state) => state.rawNotice);
+  // It rejects only as `stored` does.
+  const [{ status }] = await Promise.allSettled([shot.confirmed]);
+  if (status === "rejected") return false;
+  shutterHaptic();
+  useShotStore.setState({ latest: shot });
+  return true;
 }

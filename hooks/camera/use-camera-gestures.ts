@@ -1,28 +1,30 @@
 import { useRef } from "react";
 import {
   useCompetingGestures,
+  useLongPressGesture,
   usePanGesture,
   usePinchGesture,
   useTapGesture,
 } from "react-native-gesture-handler";
 
-import { CAMERA_EXPOSURE, zoomScale } from "@/constants/scales";
+import { CAMERA_EXPOSURE } from "@/constants/scales";
 import type { Point } from "@/lib/model/geometry";
-import { clamp, snapTo } from "@/lib/model/scale";
+import { clamp } from "@/lib/model/scale";
 
 import { setExposure, useCameraStore } from "./camera-store";
+import { useZoom } from "./use-zoom";
 
 const POINTS_PER_STOP = 72;
 
 interface Options {
-  maxZoom: number;
   /** In points from the viewfinder's corner. */
   onTap(point: Point): void;
+  onHold(point: Point): void;
   onSwiping(swiping: boolean): void;
 }
 
-/** Tap to focus, swipe up or down for exposure, pinch to zoom. */
-export function useCameraGestures({ maxZoom, onTap, onSwiping }: Options) {
+/** Tap to focus, hold to lock, swipe up or down for exposure, pinch to zoom. */
+export function useCameraGestures({ onTap, onHold, onSwiping }: Options) {
   // The value under the finger, before it is snapped. It stops at the ends of its scale, so that
   // turning back takes effect at once.
   const held = useRef(0);
@@ -42,12 +44,11 @@ export function useCameraGestures({ maxZoom, onTap, onSwiping }: Options) {
     onDeactivate: () => onSwiping(false),
   });
 
-  const zoom = zoomScale(maxZoom);
+  const zoom = useZoom();
   const pinch = usePinchGesture({
     runOnJS: true,
-    onActivate: () => void hold(useCameraStore.getState().zoom, zoom),
-    onUpdate: ({ scaleChange }) =>
-      useCameraStore.setState({ zoom: snapTo(zoom, hold(held.current * scaleChange, zoom)) }),
+    onActivate: () => void hold(useCameraStore.getState().zoom, zoom.scale),
+    onUpdate: ({ scaleChange }) => zoom.pinchTo(hold(held.current * scaleChange, zoom.scale)),
   });
 
   const tap = useTapGesture({
@@ -56,5 +57,10 @@ export function useCameraGestures({ maxZoom, onTap, onSwiping }: Options) {
     onActivate: ({ x, y }) => onTap({ x, y }),
   });
 
-  return useCompetingGestures(pinch, swipe, tap);
+  const longPress = useLongPressGesture({
+    runOnJS: true,
+    onActivate: ({ x, y }) => onHold({ x, y }),
+  });
+
+  return useCompetingGestures(pinch, swipe, longPress, tap);
 }

@@ -16,6 +16,9 @@ test.describe("on the smallest phone with text at 200%", () => {
     await button(page, /^White balance/).click();
     await slider(page, "Kelvin").press("End");
     await expectAccessible(page);
+    expect(
+      (await page.getByRole("heading", { name: "White balance" }).boundingBox()).y,
+    ).toBeGreaterThan(568 / 2);
     await button(page, "Close").click();
     await expectAccessible(page);
   });

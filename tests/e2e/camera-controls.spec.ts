@@ -72,18 +72,19 @@ test("a swipe sets exposure in thirds up to ±3, a pinch zooms, and the shot kee
   await exposure.press("ArrowDown");
   await expect(exposure).toHaveAttribute("aria-valuetext", "−0.7 EV");
 
-  await pinch(page, 100, 260);
-  const zoom = Number(await slider(page, "Zoom").getAttribute("aria-valuenow")) / 100;
-  expect(zoom).toBeGreaterThan(1.6);
-  expect(zoom).toBeLessThanOrEqual(2.6);
+  // Through the main lens's crop, to the end of the telephoto's.
+  await pinch(page, 60, 340);
+  await expect(slider(page, "Zoom")).toHaveText("2.4×");
 
   await shoot(page);
   await expect
     .poll(() => storedRows(page, "select capture_ev, zoom_crop from photos"))
-    .toEqual([{ capture_ev: expect.closeTo(-2 / 3), zoom_crop: expect.closeTo(zoom) }]);
+    .toEqual([{ capture_ev: expect.closeTo(-2 / 3), zoom_crop: expect.closeTo(1.2) }]);
 });
 
-test("a tap marks the focus point, and the keys focus on the centre", async ({ page }) => {
+test("a tap marks the focus point, a hold locks it, and the keys focus on the centre", async ({
+  page,
+}) => {
   await page.clock.install();
   await openApp(page);
   const { x, y, width, height } = await viewfinder(page).boundingBox();
@@ -94,7 +95,13 @@ test("a tap marks the focus point, and the keys focus on the centre", async ({ p
 
   await page.mouse.click(x + 100, y + 140);
   await expect.poll(marked).toEqual([x + 100, y + 140]);
+  await page.mouse.move(x + 200, y + 300);
+  await page.mouse.down();
+  await expect(page.getByText("AE/AF lock")).toBeVisible();
+  await page.mouse.up();
+  await expect.poll(marked).toEqual([x + 200, y + 300]);
   await button(page, "Focus on the centre").press("Enter");
+  await expect(page.getByText("AE/AF lock")).toBeHidden();
   await expect.poll(marked).toEqual([x + width / 2, y + height / 2]);
 });
 
@@ -123,7 +130,7 @@ test("white balance presets, Kelvin and tint change the viewfinder and are store
     .toEqual([{ capture_wb_kelvin: 10000, capture_tint: -5 }]);
 });
 
-test("the grid cycles through its four modes, from the default in Settings", async ({ page }) => {
+test("the grid cycles through its four modes, and is the one in Settings", async ({ page }) => {
   await openApp(page);
   const columns = () =>
     viewfinder(page).evaluate((frame) =>
@@ -140,6 +147,30 @@ test("the grid cycles through its four modes, from the default in Settings", asy
   await page.getByRole("radio", { name: "Golden" }).click();
   await openTab(page, "Camera");
   await expect.poll(columns).toEqual([38, 62]);
+  await button(page, /^Grid/).dblclick();
+  await expect
+    .poll(() => storedRows(page, "select grid_mode from settings"))
+    .toEqual([{ grid_mode: "thirds" }]);
+  await openApp(page);
+  await expect.poll(columns).toEqual([33, 67]);
+});
+
+test("the self-timer can be stopped, and otherwise takes its shot with the flash", async ({
+  page,
+}) => {
+  await openApp(page);
+  await button(page, "Flash: Off").click();
+  await button(page, "Self-timer: Off").dblclick();
+  await button(page, "Shutter").click();
+  await button(page, "Stop the timer").click();
+  await expect(page.getByTestId("countdown")).toBeHidden();
+
+  await button(page, "Self-timer: 10 seconds").dblclick();
+  const pressedAt = Date.now();
+  await shoot(page);
+  const photos = () => storedRows(page, "select flash_fired, created_at from photos");
+  await expect.poll(photos).toMatchObject([{ flash_fired: 1 }]);
+  expect((await photos())[0].created_at - pressedAt).toBeGreaterThanOrEqual(3000);
 });
 
 test("the controls sit below a 3:4 viewfinder on a tall phone and over it otherwise", async ({

@@ -2,7 +2,7 @@ import { stripLayout } from "@/lib/strip/layout";
 import { chromiumOptions } from "@/scripts/lib/chromium";
 
 import { expectAccessible, setSmallPhoneWithLargeText } from "./support/accessibility";
-import { button, chooseStock, expect, openApp, test } from "./support/app";
+import { button, chooseStock, expect, openApp, slider, test } from "./support/app";
 import { colourfulness, meanColour, pixelsOf, type Region } from "./support/pixels";
 import { seedLibrary, storedRows } from "./support/stored-data";
 import { buildFromRoll, regionOf, saveStrip } from "./support/strips";
@@ -21,6 +21,9 @@ test("the booth shoots four frames as they were framed, and can be stopped betwe
   page,
 }) => {
   await openApp(page);
+  // The booth has no control for these, so it must not take them over.
+  await slider(page, "Zoom").click();
+  await slider(page, "Exposure").press("End");
   await button(page, "Make a photo strip").click();
   await button(page, "Shoot").click();
   await expect(page.getByRole("status")).toHaveText("4 shots, 3 seconds apart");
@@ -51,6 +54,8 @@ test("the booth shoots four frames as they were framed, and can be stopped betwe
     photos.map((photo) => [photo.is_raw, photo.mirrored, photo.capture_stock_id].join()),
   ).toEqual(["1,0,daylight-200", "1,0,daylight-200", "1,1,mono-400", "1,1,mono-400"]);
   expect(photos[1].created_at - photos[0].created_at).toBeGreaterThan(2900);
+
+  expect(photos.map((photo) => photo.capture_ev)).toEqual([0, 0, 0, 0]);
 
   const layout = stripLayout({ frames });
   expect(
@@ -83,4 +88,7 @@ test("with the camera denied the booth explains, and works once it is allowed", 
   await button(page, "OK").click();
   await expect(button(page, "Start")).toBeEnabled();
   await expectAccessible(page);
+  await chooseStock(page, "mono-400");
+  await button(page, "Start").click();
+  await expect(page.getByTestId("countdown")).toBeInViewport({ ratio: 1 });
 });

@@ -49,6 +49,9 @@ test("the webcam shoots a JPEG through the film, and says only once that it is n
   await shoot(page);
   expect(colourfulness(await developedPicture(page))).toBeLessThan(1);
   await expect(notice).toBeVisible();
+  await expect
+    .poll(() => storedRows(page, "select raw_notice_shown from settings"))
+    .toEqual([{ raw_notice_shown: 1 }]);
 
   await button(page, "Done").click();
   await shoot(page);
@@ -69,7 +72,7 @@ test("the webcam shoots a JPEG through the film, and says only once that it is n
   expect(photos[0].width / photos[0].height).toBeCloseTo(3 / 4, 2);
 });
 
-test("a webcam photo has the viewfinder's crop, zoom, mirroring and exposure", async ({ page }) => {
+test("a webcam photo has the viewfinder's crop, mirroring and exposure", async ({ page }) => {
   await playFastPhone(page);
   // The fake device's picture moves, so a still one stands in: red on the left, blue on the right.
   await page.addInitScript(() => {
@@ -86,7 +89,7 @@ test("a webcam photo has the viewfinder's crop, zoom, mirroring and exposure", a
     };
   });
   await openApp(page, "");
-  await slider(page, "Zoom").click();
+  await expect(slider(page, "Zoom")).toBeHidden();
   await slider(page, "Exposure").press("ArrowRight");
   await freshFrames(page);
   const framed = await pictureIn(viewfinder(page));
@@ -105,6 +108,12 @@ test("one webcam runs at a time, and only while the viewfinder is on screen", as
     }, value);
   await openApp(page, "");
   expect(await liveCameras(page)).toEqual(["fake_device_0"]);
+  await shoot(page);
+  await developedPicture(page);
+  await button(page, "Done").click();
+  await freshFrames(page);
+  // The camera ran on behind Review.
+  expect(await page.evaluate(() => window.tracks.length)).toBe(1);
   await button(page, "Switch to the front camera").click();
   await expect.poll(() => liveCameras(page)).toEqual(["fake_device_1"]);
 
@@ -129,6 +138,7 @@ test("an unplugged or busy webcam is explained, and comes back by itself", async
   await expect(page.getByText("The camera was disconnected")).toBeVisible();
   await page.evaluate(() => (window.refusal = "NotReadableError"));
   await expect(page.getByText("Another app is using the camera")).toBeVisible();
+  await expect(button(page, "Switch to the front camera")).toBeVisible();
 
   await page.evaluate(() => (window.refusal = null));
   await expect(button(page, "Shutter")).toBeEnabled();

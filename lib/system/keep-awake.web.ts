@@ -1,0 +1,2 @@
+/** A browser's screen is left to its own settings. */
+export const keepAwake = () => () => {};

@@ -5,6 +5,7 @@ import { SeenPrint } from "@/components/camera/seen-print";
 import { Canister } from "@/components/film/canister";
 import { FormatMark } from "@/components/film/format-mark";
 import { PhotoImage } from "@/components/roll/photo-image";
+import { PhotoNote } from "@/components/roll/photo-note";
 import { Button } from "@/components/ui/button";
 import { Note } from "@/components/ui/note";
 import { Screen } from "@/components/ui/screen";
@@ -52,7 +53,11 @@ export function ReviewScreen({ navigation, route }: ScreenProps<"Review">) {
           </View>
         </View>
         {rawNotice && <Note className="mx-4">{rawNotice}</Note>}
-        {photo?.note && <Note className="mx-4">{photo.note}</Note>}
+        {photo?.note && (
+          <View className="px-4">
+            <PhotoNote photo={photo} />
+          </View>
+        )}
         <PhotoImage
           photoId={photoId}
           revision={photo?.revision}

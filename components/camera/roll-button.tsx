@@ -1,35 +1,53 @@
+import { View } from "react-native";
+
 import { PhotoImage } from "@/components/roll/photo-image";
 import { cn } from "@/components/ui/cn";
 import { Icon } from "@/components/ui/icon";
 import { Touch } from "@/components/ui/touch";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
-import { useRoll } from "@/hooks/library/library-queries";
+import { useShotStore } from "@/hooks/camera/shot-store";
+import { usePhoto, useRoll } from "@/hooks/library/library-queries";
+import type { TakenShot } from "@/lib/viewfinder/viewfinder-driver";
+
+import { SeenPrint } from "./seen-print";
+
+const THUMBNAIL = { size: "thumbnail", label: null, className: "size-full" } as const;
+
+function LastInRoll() {
+  const last = useRoll().data?.find((item) => item.kind === "photo");
+  if (!last) return <Icon name="images-outline" tone="ink-soft" size={22} />;
+  return <PhotoImage photoId={last.id} revision={last.revision} {...THUMBNAIL} />;
+}
+
+/** The print that was seen stands in from the moment a shot is confirmed. */
+function LatestShot({ photoId, turns }: TakenShot) {
+  const photo = usePhoto(photoId).data;
+  if (photo === null) return <LastInRoll />;
+  // Its view is a third larger than the button, so that a 3:4 picture fills that.
+  const seen = (
+    <View className="absolute -inset-2">
+      <SeenPrint turns={turns} />
+    </View>
+  );
+  return (
+    <PhotoImage photoId={photoId} revision={photo?.revision} placeholder={seen} {...THUMBNAIL} />
+  );
+}
 
 /** Shows the last photo and opens the Roll. */
 export function RollButton({ onPress }: { onPress(): void }) {
-  const last = useRoll().data?.find((item) => item.kind === "photo");
+  const latest = useShotStore((shots) => shots.latest);
   const { line } = usePanelStyles();
   return (
     <Touch
       label="Open the Roll"
       onPress={onPress}
       className={cn(
-        "h-12 w-12 items-center justify-center overflow-hidden rounded-xl border bg-raised",
+        "size-12 items-center justify-center overflow-hidden rounded-xl border bg-raised",
         line,
       )}
     >
-      {last ? (
-        <PhotoImage
-          photoId={last.id}
-          revision={last.revision}
-          size="thumbnail"
-          label={null}
-          contentFit="cover"
-          className="h-full w-full"
-        />
-      ) : (
-        <Icon name="images-outline" tone="ink-soft" size={22} />
-      )}
+      {latest ? <LatestShot {...latest} /> : <LastInRoll />}
     </Touch>
   );
 }

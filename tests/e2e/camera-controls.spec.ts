@@ -147,7 +147,7 @@ test("the grid cycles through its four modes, and is the one in Settings", async
   await page.getByRole("radio", { name: "Golden" }).click();
   await openTab(page, "Camera");
   await expect.poll(columns).toEqual([38, 62]);
-  await button(page, /^Grid/).dblclick();
+  for (const from of ["Golden", "Off"]) await button(page, `Grid: ${from}`).click();
   await expect
     .poll(() => storedRows(page, "select grid_mode from settings"))
     .toEqual([{ grid_mode: "thirds" }]);

@@ -12,20 +12,21 @@ const FRAMES = { frames: true };
 
 /** Worklets only because the plugin makes every gesture callback one. They run where they are made. */
 const ON_JS_THREAD = /(useCameraGestures|slider|comparePreview)Tsx?\d+$/;
-/** Made by the device check, which a release build has no way to. It has a test of its own. */
-const DEVELOPMENT_ONLY = /cameraChecksTs\d+$/;
+/** Made only while the device check runs, which has a test of its own. */
+const DEVICE_CHECK = /cameraChecksTs\d+$/;
 const ON_EVERY_RUNTIME = ["globalThis", "global", "performance", "console", "undefined"];
+const ON_UI_RUNTIME = ["requestAnimationFrame"];
 
 /** Each worklet is copied to the UI runtime and searched, whichever of its branches have run. */
 function expectSelfContainedWorklets(app, platform) {
   const all = projectWorklets(exportedBundle(platform)).filter(
-    ({ name }) => !ON_JS_THREAD.test(name) && !DEVELOPMENT_ONLY.test(name),
+    ({ name }) => !ON_JS_THREAD.test(name) && !DEVICE_CHECK.test(name),
   );
   expect(all.length).toBeGreaterThan(50);
   const builtIns = vm.runInNewContext("Object.getOwnPropertyNames(globalThis)");
   for (const { name, code } of all) {
     const strays = freeNames(code).filter(
-      (free) => !builtIns.includes(free) && !ON_EVERY_RUNTIME.includes(free),
+      (free) => ![...builtIns, ...ON_EVERY_RUNTIME, ...ON_UI_RUNTIME].includes(free),
     );
     expect(strays, `names that ${name} has not captured`).toEqual([]);
     const worklet = app.worklets.get(code);
@@ -65,11 +66,14 @@ describe.each(["ios", "android"])("the exported app on %s", (platform) => {
     expect(stored(app, "photos")).toMatchObject([
       { is_raw: 1, capture_stock_id: "portrait-400", capture_ev: 1, capture_wb_kelvin: 6500 },
     ]);
-    await until(() => expect(app.phone.session.started).toBe(false));
+    expect(app.phone.session.started).toBe(true);
+    const count = (call) => app.calls.filter(([name]) => name === call).length;
+    expect([count("keepAwake"), count("letSleep")]).toEqual([1, 1]);
 
     const printed = nextPicture();
     await press("Edit");
     await printed;
+    await until(() => expect(app.phone.session.started).toBe(false));
     await press("Cancel");
     await press("Done");
     await nextPicture(FRAMES);
@@ -125,6 +129,18 @@ describe.each(["ios", "android"])("the exported app on %s", (platform) => {
     await press("Save");
     await until(() => expect(stored(app, "diary_entries")).toMatchObject([{ text: "Grüße 🌙" }]));
     expect(app.errors).toEqual([]);
+  });
+
+  test("shows an uncaught error in the device check, and shares it only on a tap", async () => {
+    const { app, until, press, nextPicture } = await openApp(platform);
+    await nextPicture(FRAMES);
+    app.throwUncaught(new Error("Lens fell off"));
+    app.rejectUnhandled(new Error("Strap snapped"));
+    for (const step of ["Settings", "Device check"]) await press(step);
+    expect(app.phone.shared).toEqual([]);
+    await press("Share the report");
+    await until(() => expect(app.phone.shared.join()).toMatch(/Lens fell off[^]*Strap snapped/));
+    await until(() => expect(app.errors.join()).toContain("Lens fell off"));
   });
 
   test("explains a refused camera, and the strip builder still opens", async () => {

@@ -35,6 +35,10 @@ export function fakeTurboModules({ phone, window, onException }) {
       checkPermission: phone.PermissionsAndroid.check,
       requestPermission: phone.PermissionsAndroid.request,
     },
+    ShareModule: { share: async ({ message }) => void phone.shared.push(message) },
+    ActionSheetManager: {
+      showShareActionSheetWithOptions: ({ message }) => phone.shared.push(message),
+    },
     RNCSafeAreaContext: constants({
       initialWindowMetrics: { insets, frame: { x: 0, y: 0, ...window } },
     }),

@@ -81,7 +81,12 @@ export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
     btoa,
     RN$Bridgeless: true,
     RN$registerCallableModule: (name, load) => void (callable[name] = load),
-    HermesInternal: { hasPromise: () => true, enablePromiseRejectionTracker() {} },
+    HermesInternal: {
+      hasPromise: () => true,
+      enablePromiseRejectionTracker({ onUnhandled }) {
+        app.rejectUnhandled = (reason) => onUnhandled(0, reason);
+      },
+    },
     nativePerformanceNow: () => performance.now(),
     nativeLoggingHook: (message, level) => level >= ERROR_LEVEL && app.errors.push(message),
     nativeFabricUIManager: fabric.manager,
@@ -139,6 +144,7 @@ export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
 
   sandbox.RN$AppRegistry.runApplication("main", { rootTag: 1, initialProps: {}, fabric: true });
   app.hasGlobal = (name) => run(`${JSON.stringify(name)} in globalThis`);
+  app.throwUncaught = (error) => sandbox.ErrorUtils.reportFatalError(error);
   app.emit = (...event) => callable.RCTDeviceEventEmitter().emit(...event);
   return app;
 }

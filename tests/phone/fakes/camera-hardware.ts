@@ -64,6 +64,8 @@ export function fakeCameraHardware(platform, runtimes, given = {}) {
     configurations: 0,
     fileCount: 0,
     crashes: [],
+    /** Text that has been handed to the share sheet. */
+    shared: [],
     /** Frames, buffers and photos that have been handed out and not given back. */
     unreleased: new Set(),
     isSensingOrientation: false,

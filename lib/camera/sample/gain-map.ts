@@ -72,6 +72,9 @@ function gainMap(scene: SceneCodes, stopsAt: (around: number, out: number) => nu
 export const noGain = ({ width, height }: Size): GainMap =>
   new Uint8Array(width * height).fill(NO_GAIN);
 
+/** As a phone's processing does, this lifts dark areas and holds bright ones. The RAW has none of it. */
+export const localToneMap = (scene: SceneCodes) => gainMap(scene, (around) => -0.3 * around);
+
 /** The flash lights the middle of the picture evenly, and the shorter exposure darkens the rest. */
 export const flashGain = (scene: SceneCodes) =>
   gainMap(scene, (around, out) => Math.log2(0.2 + 2 ** (1.3 - 0.5 * around - 9 * out * out)));

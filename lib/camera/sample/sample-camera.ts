@@ -7,7 +7,7 @@ import { messageFor } from "@/lib/common/user-error";
 import { JPEG } from "@/lib/gpu/skia-enums";
 import type { SkiaApi } from "@/lib/gpu/types";
 
-import { flashGain, type GainMap, noGain, type SceneCodes } from "./gain-map";
+import { flashGain, type GainMap, localToneMap, noGain, type SceneCodes } from "./gain-map";
 import { decodeScene, processedImage } from "./sample-scene";
 import { readSceneFile } from "./scene-file";
 import { SCENE_NAMES, type SceneName, TELEPHOTO_ZOOM } from "./scene-names";
@@ -69,7 +69,7 @@ export function createSampleCamera(
   function sceneNamed(name: SceneName) {
     if (scenes[name]) return scenes[name];
     const scene = decodeScene(skia, files.get(name)!);
-    return (scenes[name] = { ...scene, toneMap: noGain(scene) });
+    return (scenes[name] = { ...scene, toneMap: localToneMap(scene) });
   }
 
   function deliver() {

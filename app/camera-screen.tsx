@@ -26,6 +26,8 @@ import { useOnScreen } from "@/hooks/ui/use-on-screen";
 
 /** Screens taller than this have room for the controls below a full-width viewfinder. */
 const TALL_ASPECT = 19 / 9;
+/** A notice covers part of the viewfinder, so it stays only long enough to be read. */
+const NOTICE_MS = 8000;
 
 export function CameraScreen() {
   const navigation = useNavigation();
@@ -37,7 +39,7 @@ export function CameraScreen() {
   const screen = useWindowDimensions();
   const [{ width }, onLayout] = useMeasuredSize();
   const shutter = useShutter(viewfinder);
-  const rawNotice = useRawNotice(onScreen && settings?.reviewAfterShot === false);
+  const rawNotice = useRawNotice(onScreen && settings?.reviewAfterShot === false, NOTICE_MS);
   useTapGuard(trouble, { tabBar: false });
 
   return (

@@ -1,3 +1,4 @@
+import { useIsFocused } from "@react-navigation/native";
 import { useState } from "react";
 import { View } from "react-native";
 
@@ -21,6 +22,8 @@ export function TopBar({ grid, onCycleGrid }: Props) {
   const { balance, exposureEv, flash, timerSeconds } = useCameraStore();
   const { hasFlash } = useCameraState();
   const [balancing, setBalancing] = useState(false);
+  // The self-timer can open Review while the sheet is up.
+  if (!useIsFocused() && balancing) setBalancing(false);
   const kelvin = balance ? `${balance.kelvin}K` : "Auto";
   const nextTimer = TIMER_SECONDS.find((seconds) => seconds > timerSeconds) ?? 0;
 

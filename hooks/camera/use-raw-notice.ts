@@ -5,13 +5,12 @@ import { bestEffort } from "@/lib/common/best-effort";
 
 import { useShotStore } from "./shot-store";
 
-const RAW_NOTICE =
-  "RAW was not available, so the camera's processed picture was kept. You can still edit everything.";
+const RAW_NOTICE = "RAW was not available, so the camera's own picture was kept.";
 /** A notice that was on screen for less than this is shown again. */
 const SEEN_AFTER_MS = 500;
 
-/** The one-time notice, if it is due. Once seen, it lasts until `onScreen` ends. */
-export function useRawNotice(onScreen: boolean) {
+/** The one-time notice, if it is due. Once seen, it lasts until `onScreen` ends, or for `limitMs`. */
+export function useRawNotice(onScreen: boolean, limitMs?: number) {
   const library = useLibrary();
   const stage = useShotStore((state) => state.rawNotice);
   const shown = onScreen && stage === "due";
@@ -23,11 +22,14 @@ export function useRawNotice(onScreen: boolean) {
       seen = true;
       void bestEffort("note that the RAW notice was seen", library.markRawNoticeSeen());
     }, SEEN_AFTER_MS);
+    const spend = () => seen && useShotStore.setState({ rawNotice: "spent" });
+    const limit = limitMs && setTimeout(spend, limitMs);
     return () => {
       clearTimeout(timer);
-      if (seen) useShotStore.setState({ rawNotice: "spent" });
+      clearTimeout(limit);
+      spend();
     };
-  }, [shown, library]);
+  }, [shown, library, limitMs]);
 
   return shown ? RAW_NOTICE : null;
 }

@@ -9,8 +9,8 @@ import {
   slider,
   test,
 } from "./support/app";
-import { meanColour, pixelsOf } from "./support/pixels";
-import { storedRows } from "./support/stored-data";
+import { colourfulness, meanColour, pixelsOf } from "./support/pixels";
+import { changeDatabase, storedRows } from "./support/stored-data";
 import { viewfinder } from "./support/viewfinder";
 
 const seen = async (page) => meanColour(await pixelsOf(viewfinder(page)));
@@ -171,6 +171,25 @@ test("the self-timer can be stopped, and otherwise takes its shot with the flash
   const photos = () => storedRows(page, "select flash_fired, created_at from photos");
   await expect.poll(photos).toMatchObject([{ flash_fired: 1 }]);
   expect((await photos())[0].created_at - pressedAt).toBeGreaterThanOrEqual(3000);
+});
+
+test("a loaded look shows on its own stock only, and one tap clears it", async ({ page }) => {
+  const looks = JSON.stringify({ "daylight-200": { stockId: "daylight-200", mono: true } });
+  await openApp(page);
+  await chooseStock(page, "portrait-400");
+  await expect.poll(() => storedRows(page, "select id from settings")).toHaveLength(1);
+  await changeDatabase(page, (database) =>
+    database.prepare("update settings set camera_looks = ?").run(looks),
+  );
+  await openApp(page);
+  const colour = async () => colourfulness(await pixelsOf(viewfinder(page)));
+  await expect(button(page, "Clear your look")).toBeHidden();
+
+  await chooseStock(page, "daylight-200");
+  await expect.poll(colour).toBeLessThan(8);
+  await button(page, "Clear your look").click();
+  await expect.poll(colour).toBeGreaterThan(20);
+  await expect(button(page, "Clear your look")).toBeHidden();
 });
 
 test("the controls sit below a 3:4 viewfinder on a tall phone and over it otherwise", async ({

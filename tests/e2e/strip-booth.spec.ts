@@ -2,7 +2,7 @@ import { stripLayout } from "@/lib/strip/layout";
 import { chromiumOptions } from "@/scripts/lib/chromium";
 
 import { expectAccessible, setSmallPhoneWithLargeText } from "./support/accessibility";
-import { button, chooseStock, expect, openApp, slider, test } from "./support/app";
+import { button, chooseStock, expect, openApp, openTab, slider, test } from "./support/app";
 import { colourfulness, meanColour, pixelsOf, type Region } from "./support/pixels";
 import { seedLibrary, storedRows } from "./support/stored-data";
 import { buildFromRoll, regionOf, saveStrip } from "./support/strips";
@@ -91,4 +91,8 @@ test("with the camera denied the booth explains, and works once it is allowed", 
   await chooseStock(page, "mono-400");
   await button(page, "Start").click();
   await expect(page.getByTestId("countdown")).toBeInViewport({ ratio: 1 });
+
+  for (const name of ["Back", "Cancel"]) await button(page, name).click();
+  await openTab(page, "Camera");
+  await expect(slider(page, "Film stock")).toHaveAttribute("aria-valuetext", /^Honey/);
 });

@@ -128,6 +128,7 @@ describe.each(["ios", "android"])("the exported app on %s", (platform) => {
     await find("7 of .* characters");
     await press("Save");
     await until(() => expect(stored(app, "diary_entries")).toMatchObject([{ text: "Grüße 🌙" }]));
+    await find("In your diary");
     expect(app.errors).toEqual([]);
   });
 

@@ -65,7 +65,7 @@ export const STOCKS: Record<StockId, FilmStock> = {
     speed: "500T",
     swatch: "#6FB7D6",
     tungsten: true,
-    halationTint: "#FF3818",
+    halationTint: "#FF2E14",
     defaultHalation: 70,
     defaultGrain: 35,
   },

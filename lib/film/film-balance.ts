@@ -4,7 +4,7 @@ import type { Lighting, WhiteBalance } from "@/lib/model/white-balance";
 const TUNGSTEN_KELVIN = 3200;
 
 /** The share of daylight's blue cast, in mireds, that a lab leaves in a print from tungsten film. */
-const CAST_LEFT_IN = 0.34;
+const CAST_LEFT_IN = 0.25;
 
 /** The light to balance a picture for, or null to leave it as the camera balanced it. */
 export function filmBalance(

@@ -3,35 +3,31 @@ import type { SkImage } from "@shopify/react-native-skia";
 import { STOCKS } from "@/constants/stocks";
 import type { Scene } from "@/lib/film/scene";
 import { buildShader, type ShaderInputs, type Uniforms } from "@/lib/gpu/shaders";
-import { clamped, compile, createScratch, scaleOnto, smoothed } from "@/lib/gpu/skia-tools";
+import { compile, createScratch, smoothed } from "@/lib/gpu/skia-tools";
 import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
-import type { Size } from "@/lib/model/geometry";
+import { type Size, stretch } from "@/lib/model/geometry";
 import { type Look, printsMono } from "@/lib/model/look";
 
 import { GLOW_PASSES } from "./glow-shaders";
-import { LEAKS_SKSL, leakUniforms } from "./light-leaks";
+import { leakUniforms } from "./light-leaks";
+import { stretched } from "./sampling";
 
 /** The glow's long edge, whatever the frame's, which is what makes it a fraction of the frame. */
 const MAP_EDGE = 160;
-/** Large frames are searched for small lights at up to this size. */
-const MAX_SEARCH_EDGE = MAP_EDGE * 8;
-/** How much of the halation and of the haze spreads beyond the half- and quarter-size blurs. */
-const NEAR_SHARES = [0.42, 0.8];
-const FAR_SHARES = [0.22, 0.7];
-/** On larger frames, straight-line interpolation would show the map's grid. */
-const SMOOTH_EDGE = MAP_EDGE * 4;
+const SEARCH_EDGE = MAP_EDGE * 2;
+/** Larger frames are searched for small lights at this size, and their glow is smoothed. */
+const LARGE_EDGE = MAP_EDGE * 4;
+/** The smoothed glow's long edge. Enlarged from `MAP_EDGE`, it would show the map's grid. */
+const SMOOTH_EDGE = MAP_EDGE * 2.5;
 
-/** Draws one pass into a map of the frame's shape. */
+/** Draws one pass into a map of the frame's shape. Its children are `sources`, each filling it,
+ * unless `inputs` gives others. */
 type Run = (
   pass: keyof typeof GLOW_PASSES,
   longEdge: number,
-  inputs: (size: Size) => ShaderInputs,
+  maps: SkImage[],
+  inputs?: (size: Size) => ShaderInputs,
 ) => SkImage;
-
-export function glows(look: Look): boolean {
-  "worklet";
-  return look.halation > 0 || look.haze > 0 || look.lightLeaks > 0;
-}
 
 function withLongEdge(frame: Size, longEdge: number): Size {
   "worklet";
@@ -46,10 +42,21 @@ function glowUniforms(look: Look): Uniforms {
   "worklet";
   const tint = STOCKS[look.stockId].halationTint;
   const halation = [1, 3, 5].map(
-    (at) => (parseInt(tint.slice(at, at + 2), 16) / 255) ** 2.2 * 0.32 * look.halation,
+    (at) => (parseInt(tint.slice(at, at + 2), 16) / 255) ** 2.2 * 0.25 * look.halation,
   );
   const leak = 6.5 * (look.lightLeaks / 100) ** 1.55;
-  return { halation, haze: 0.009 * look.haze, leak, mono: Number(printsMono(look)) };
+  return { halation, haze: 0.1 * look.haze, leak, mono: Number(printsMono(look)) };
+}
+
+/** Blurs what a search found: a little for the `core`, and at four widths for the `tail`. */
+function spread(run: Run, found: SkImage, combine: "halo" | "bloom") {
+  "worklet";
+  const core = run("soften", MAP_EDGE, [found]);
+  const near = run("shrink", MAP_EDGE / 2, [core]);
+  const far = run("shrink", MAP_EDGE / 4, [near]);
+  const wide = run("shrink", MAP_EDGE / 8, [far]);
+  const around = run("survey", MAP_EDGE / 32, [wide]);
+  return { core, tail: run(combine, MAP_EDGE / 2, [near, far, wide, around]) };
 }
 
 export interface GlowMaker {
@@ -60,81 +67,55 @@ export interface GlowMaker {
 /** Halation, haze and leaks are all smooth, so they are worked out together on one small map. */
 export function createGlowMaker(skia: SkiaApi, makeSurface: MakeSurface): GlowMaker {
   "worklet";
-  const leakEffect = compile(skia, LEAKS_SKSL);
-  const effects = {
-    blank: compile(skia, GLOW_PASSES.blank),
-    highlights: compile(skia, GLOW_PASSES.highlights),
-    shrink: compile(skia, GLOW_PASSES.shrink),
-    spread: compile(skia, GLOW_PASSES.spread),
-    blend: compile(skia, GLOW_PASSES.blend),
-    enlarge: compile(skia, GLOW_PASSES.enlarge),
-  };
+  const effects = Object.fromEntries(
+    Object.entries(GLOW_PASSES).map(([pass, source]) => [pass, compile(skia, source)]),
+  );
   const scratch = createScratch(skia, makeSurface);
-  let leaks: { key: string; image: SkImage } | null = null;
-
-  const leaksFor = (map: Size, seed: number) => {
-    const key = `${map.width} ${map.height} ${seed}`;
-    if (leaks?.key !== key) {
-      const shader = buildShader(skia, leakEffect, { uniforms: leakUniforms(map, seed) });
-      const image = scratch.render("leaks", map, shader);
-      leaks?.image.dispose();
-      leaks = { key, image };
-    }
-    return leaks.image;
-  };
 
   const build = (run: Run, scene: Scene, frameEdge: number, look: Look) => {
-    if (!glows(look)) return run("blank", 2, () => ({}));
-
-    const shrink = (map: SkImage, edge: number) =>
-      run("shrink", edge, (size) => ({
-        uniforms: { toMap: scaleOnto(map, size) },
-        children: [clamped(map)],
+    const isLarge = frameEdge > LARGE_EDGE;
+    const search = (pass: "findLamps" | "findHighlights", longEdge: number) =>
+      run(pass, longEdge, [], (size) => ({
+        uniforms: { gain: 2 ** look.exposureEv },
+        children: [scene(size)],
       }));
-    const spread = (wide: SkImage, tighter: SkImage, edge: number, shares: number[]) =>
-      run("spread", edge, (size) => ({
-        uniforms: { toMap: scaleOnto(wide, size), wideShare: shares },
-        children: [clamped(wide), clamped(tighter)],
-      }));
+    // Small lamps have to be picked out before they are averaged with their dark surroundings.
+    const findLamps = () =>
+      isLarge
+        ? run("copy", SEARCH_EDGE, [search("findLamps", LARGE_EDGE)])
+        : search("findLamps", SEARCH_EDGE);
 
-    // Small lights have to be picked out before they are averaged with their dark surroundings.
-    let edge = MAP_EDGE * 2;
-    while (edge < MAX_SEARCH_EDGE && edge * 2 < frameEdge) edge *= 2;
-    let core = run("highlights", edge, (size) => ({
-      uniforms: { gain: 2 ** look.exposureEv },
-      children: [scene(size)],
-    }));
-    for (edge /= 2; edge >= MAP_EDGE; edge /= 2) core = shrink(core, edge);
+    const halo = look.halation > 0 ? spread(run, findLamps(), "halo") : null;
+    const bloom =
+      look.haze > 0 ? spread(run, search("findHighlights", SEARCH_EDGE), "bloom").tail : null;
+    const leaks =
+      look.lightLeaks > 0
+        ? run("leaks", MAP_EDGE, [], (size) => ({ uniforms: leakUniforms(size, look.leakSeed) }))
+        : null;
+    // An effect that is off has a strength of 0, so any map can take its place.
+    const spare = halo?.tail ?? bloom ?? leaks;
+    if (!spare) return run("blank", 2, []);
 
-    const half = shrink(core, MAP_EDGE / 2);
-    const quarter = shrink(half, MAP_EDGE / 4);
-    const eighth = shrink(quarter, MAP_EDGE / 8);
-    const surround = shrink(shrink(eighth, MAP_EDGE / 16), MAP_EDGE / 32);
-    const farTail = spread(eighth, quarter, MAP_EDGE / 4, FAR_SHARES);
-    const tail = spread(farTail, half, MAP_EDGE / 2, NEAR_SHARES);
-
-    const glow = run("blend", MAP_EDGE, (size) => ({
-      uniforms: {
-        toTail: scaleOnto(tail, size),
-        toSurround: scaleOnto(surround, size),
-        ...glowUniforms(look),
-      },
-      children: [core, tail, surround, leaksFor(size, look.leakSeed)].map(clamped),
-    }));
-    if (frameEdge <= SMOOTH_EDGE) return glow;
-    return run("enlarge", SMOOTH_EDGE, (size) => ({
-      uniforms: { toMap: scaleOnto(glow, size) },
+    const maps = [halo?.core, halo?.tail, bloom, leaks].map((map) => map ?? spare);
+    const glow = run("blend", MAP_EDGE, maps, () => ({ uniforms: glowUniforms(look) }));
+    if (!isLarge) return glow;
+    return run("copy", SMOOTH_EDGE, [], (size) => ({
       children: [smoothed(glow)],
+      place: stretch({ width: glow.width(), height: glow.height() }, size),
     }));
   };
 
   const make = (scene: Scene, frame: Size, look: Look) => {
-    const maps: SkImage[] = [];
-    const run: Run = (pass, longEdge, inputs) => {
+    const maps = new Map<string, SkImage>();
+    const run: Run = (pass, longEdge, sources, inputs) => {
       const size = withLongEdge(frame, longEdge);
-      const shader = buildShader(skia, effects[pass], inputs(size));
-      const map = scratch.render(`${pass} ${longEdge}`, size, shader);
-      maps.push(map);
+      const children = sources.map((source) => stretched(skia, source, size));
+      const shader = buildShader(skia, effects[pass], { children, ...inputs?.(size) });
+      // Halation and haze share passes. Drawing over a map that is still held would copy it first.
+      const usual = `${pass} ${longEdge}`;
+      const name = maps.has(usual) ? `${usual} again` : usual;
+      const map = scratch.render(name, size, shader);
+      maps.set(name, map);
       return map;
     };
     let result: SkImage | undefined;
@@ -142,16 +123,15 @@ export function createGlowMaker(skia: SkiaApi, makeSurface: MakeSurface): GlowMa
       result = build(run, scene, Math.max(frame.width, frame.height), look);
       return result;
     } finally {
-      for (const map of maps) if (map !== result) map.dispose();
+      for (const map of maps.values()) if (map !== result) map.dispose();
     }
   };
 
   return {
     make,
     dispose() {
-      leaks?.image.dispose();
       scratch.dispose();
-      for (const effect of [leakEffect, ...Object.values(effects)]) effect.dispose();
+      for (const effect of Object.values(effects)) effect.dispose();
     },
   };
 }

@@ -1,3 +1,4 @@
+import type { Uniforms } from "@/lib/gpu/shaders";
 import type { Vector3 } from "@/lib/model/matrix";
 
 /*
@@ -8,11 +9,11 @@ import type { Vector3 } from "@/lib/model/matrix";
  */
 
 /** Odd, so that grey has a node. */
-export const RATIO_NODES = 25;
+export const RATIO_NODES = 33;
 export const TONE_NODES = 41;
 
 /** Each channel takes this much of the mean, which brings colours outside sRGB into the table. */
-const WIDENING = 0.3;
+const WIDENING = 0.2;
 
 /** The linear sRGB light that a node stands for. */
 export function lightAtNode(across: number, down: number, slice: number): Vector3 {
@@ -28,16 +29,23 @@ export function lightAtNode(across: number, down: number, slice: number): Vector
   ];
 }
 
+/** Exposure changes no colour ratio, so the shader applies it to the tone alone. */
+export function lutUniforms(exposureEv: number): Uniforms {
+  "worklet";
+  return { halfTone: 3 / (1 - WIDENING) / 2 ** exposureEv };
+}
+
 /** The inverse of `lightAtNode`, and the lookup. */
 export const LUT_SKSL = `
 uniform shader lut;
+uniform float halfTone;
 
 float3 stockResponse(float3 light) {
   float3 wide = light + (light.r + light.g + light.b) * ${WIDENING / 3 / (1 - WIDENING)};
   wide = max(wide, 1e-6);
   float redAndGreen = wide.r + wide.g;
   float sum = redAndGreen + wide.b;
-  float tone = sqrt(sum / (sum + ${3 / (1 - WIDENING)})) * ${TONE_NODES - 1}.0;
+  float tone = sqrt(sum / (sum + halfTone)) * ${TONE_NODES - 1}.0;
   float slice = floor(tone);
   float2 at = wide.rb / float2(redAndGreen, wide.b + 0.5 * redAndGreen) * ${RATIO_NODES - 1}.0 + 0.5;
   at.y += slice * ${RATIO_NODES}.0;

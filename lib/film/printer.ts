@@ -1,17 +1,20 @@
 import type { SkCanvas, SkImage, SkRuntimeEffect, SkShader } from "@shopify/react-native-skia";
 
 import { STOCKS } from "@/constants/stocks";
-import type { Scene } from "@/lib/film/scene";
 import { buildShader } from "@/lib/gpu/shaders";
-import { clamped, compile, decodePng, fill, repeated, scaleOnto } from "@/lib/gpu/skia-tools";
+import { clamped, compile, decodePng, fill } from "@/lib/gpu/skia-tools";
 import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
-import { type Look, printsMono } from "@/lib/model/look";
+import type { Look } from "@/lib/model/look";
 
-import { createGlowMaker, glows } from "./glow";
-import { CLUMPS_ONLY_EDGE, planGrain } from "./grain";
-import { paperUniforms } from "./papers";
-import { PRINT_SKSL } from "./print-shader";
+import { createGlowMaker } from "./glow";
+import { type GrainKind, planGrain } from "./grain";
+import { createLivePrint, suitsLivePrint } from "./live-print";
+import { lutUniforms } from "./lut-layout";
+import { paperUniforms, TOOTH_LEVEL, TOOTH_PLACE } from "./papers";
+import { hasEffects, printSksl, type Stages } from "./print-shader";
+import { stretched, tiled } from "./sampling";
+import type { Scene } from "./scene";
 import { CURVE_LUTS, GRAIN_TILES } from "./tables";
 
 /** At full strength, the vignette leaves the corners about a third of their code value. */
@@ -37,61 +40,79 @@ export interface Printer {
   dispose(): void;
 }
 
+function stagesOf(look: Look, grain: GrainKind | null): Stages {
+  "worklet";
+  const toMono = look.mono && !STOCKS[look.stockId].mono;
+  return { toMono, paper: look.paper, grain, vignette: look.vignette > 0 };
+}
+
 export function createPrinter(skia: SkiaApi, makeSurface: MakeSurface): Printer {
   "worklet";
-  const large = compile(skia, PRINT_SKSL.large);
-  const small = compile(skia, PRINT_SKSL.small);
-  const lean = compile(skia, PRINT_SKSL.lean);
-  const full = ({ width, height }: Size) =>
-    Math.max(width, height) > CLUMPS_ONLY_EDGE ? large : small;
+  const programs = new Map<string, SkRuntimeEffect>();
   const glowMaker = createGlowMaker(skia, makeSurface);
   const luts = Object.fromEntries(
     Object.entries(CURVE_LUTS).map(([name, png]) => [name, decodePng(skia, png)]),
   );
   const grainTiles = GRAIN_TILES.map((png) => decodePng(skia, png));
 
-  const print = (
-    effect: SkRuntimeEffect,
-    light: SkShader,
-    glow: SkImage,
-    frame: Size,
-    look: Look,
-  ) => {
-    const { iso, curveLut } = STOCKS[look.stockId];
-    const mono = printsMono(look);
-    const grain = planGrain(frame, { iso, mono, amount: look.grain / 100, seed: look.leakSeed });
+  const programFor = (stages: Stages) => {
+    const key = Object.values(stages).join();
+    const program = programs.get(key) ?? compile(skia, printSksl(stages));
+    programs.set(key, program);
+    return program;
+  };
+
+  const grainInputs = (frame: Size, look: Look) => {
+    const { kind, level, place, uniforms } = planGrain(frame, look);
+    return { kind, uniforms, children: [tiled(skia, grainTiles[level], place)] };
+  };
+
+  const shader = (light: SkShader, glow: SkImage, frame: Size, look: Look) => {
+    const grain = grainInputs(frame, look);
     const cornerSquared = (frame.width ** 2 + frame.height ** 2) / 4;
-    return buildShader(skia, effect, {
+    return buildShader(skia, programFor(stagesOf(look, hasEffects(look) ? grain.kind : null)), {
       uniforms: {
-        gain: 2 ** look.exposureEv,
-        mono: Number(mono),
-        toGlow: scaleOnto(glow, frame),
         centre: [frame.width / 2, frame.height / 2],
         falloff: (MAX_FALLOFF * (look.vignette / 100) ** 0.7) / cornerSquared,
-        ...paperUniforms(look.paper),
+        ...lutUniforms(look.exposureEv),
+        ...paperUniforms(frame),
         ...grain.uniforms,
       },
       borrowed: [light],
-      children: [clamped(glow), clamped(luts[curveLut]), repeated(grainTiles[grain.level])],
+      children: [
+        stretched(skia, glow, frame),
+        clamped(luts[STOCKS[look.stockId].curveLut]),
+        tiled(skia, grainTiles[TOOTH_LEVEL], TOOTH_PLACE),
+        ...grain.children,
+      ],
     });
   };
+
+  /** The same, taking over `light`. */
+  const shaderOf = (light: SkShader, glow: SkImage, frame: Size, look: Look) => {
+    const print = shader(light, glow, frame, look);
+    light.dispose();
+    return print;
+  };
+
+  const live = createLivePrint(skia, makeSurface, { print: shaderOf, grain: grainInputs });
 
   return {
     draw(canvas, scene, frame, fullLook, options) {
       const look = options?.reduced ? { ...fullLook, halation: 0, grain: 0 } : fullLook;
       const glow = glowMaker.make(scene, frame, look);
-      const light = scene(frame);
-      const effect = options?.reduced && !glows(look) ? lean : full(frame);
-      fill(skia, canvas, frame, print(effect, light, glow, frame, look));
-      light.dispose();
+      const print =
+        scene.coded && suitsLivePrint(frame, look)
+          ? live.shader(scene.coded, glow, frame, look)
+          : shaderOf(scene(frame), glow, frame, look);
+      fill(skia, canvas, frame, print);
       glow.dispose();
     },
     glow: glowMaker.make,
-    shader: (light, glow, frame, look) => print(full(frame), light, glow, frame, look),
+    shader,
     dispose() {
-      glowMaker.dispose();
-      for (const owned of [large, small, lean, ...Object.values(luts), ...grainTiles])
-        owned.dispose();
+      programs.forEach((program) => program.dispose());
+      for (const owned of [glowMaker, live, ...Object.values(luts), ...grainTiles]) owned.dispose();
     },
   };
 }

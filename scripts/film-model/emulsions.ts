@@ -1,99 +1,114 @@
 import type { StockId } from "@/constants/stocks";
-import type { Matrix3, Vector3 } from "@/lib/model/matrix";
+import type { Vector3 } from "@/lib/model/matrix";
 
-/** Triples and matrix rows are for the red-, green- and blue-sensitive layers. */
-export interface Emulsion {
-  /** How much each layer sees of linear sRGB's red, green and blue. Each row sums to 1. */
-  sensitivity: Matrix3;
-  /**
-   * What real spectra add to that matrix, for red, yellow, green, cyan, blue and magenta: a turn
-   * in degrees towards the next of them, and a factor on the colour's strength.
-   */
-  hues: { turn: readonly number[]; purity: readonly number[] };
-  /** Density against exposure: a straight line that bends into a toe and a shoulder. */
-  curve: {
-    /** Unequal slopes tint highlights one way and shadows the other. */
-    gamma: Vector3;
-    /** Where the line ends, in stops from middle grey. */
-    toe: number;
-    shoulder: number;
-    /** How gradual the bends are, in stops. */
-    softness: number;
-  };
-  /** How far development in the other layers holds each back, which deepens colours. */
-  inhibition: Vector3;
-  /** The stops by which the purest colours print darker than a grey as bright. */
-  depth: number;
-  /** What a negative is printed on. Null is reversal film, which is its own positive. */
-  paper: { gamma: number; maxDensity: Vector3 } | null;
-  /** The sRGB values, of 255, that the lab prints middle grey as. */
-  grey: Vector3;
-  /** The stops above middle grey from which the picture is bare white. */
-  whiteAt: number;
+/** The exposures of a grey wedge's steps, in stops from middle grey. */
+export const WEDGE_STOPS = [-9, -6, -5, -4, -3, -2, -1, 0, 1, 2, 3, 4, 5, 5.7];
+
+/** The hues at which a stock's colour is described, as Oklab angles. */
+export const HUES = {
+  red: 20,
+  skin: 50,
+  yellow: 95,
+  leaf: 130,
+  green: 160,
+  cyan: 210,
+  sky: 250,
+  blue: 280,
+  magenta: 335,
+};
+
+interface Zone {
+  /** What the red, green and blue layers add to the wedge's L*, because their curves cross. */
+  tint: Vector3;
+  /** A factor on saturation, which the layers raise by inhibiting one another. */
+  colour: number;
 }
 
-/** One layer of silver, described three times. */
-const panchromatic = (...weights: Vector3) => ({
-  sensitivity: [...weights, ...weights, ...weights] as const,
-  hues: { turn: [0, 0, 0, 0, 0, 0], purity: [1, 1, 1, 1, 1, 1] },
-  inhibition: [0, 0, 0] as const,
-  depth: 0,
-});
+/** A film and the paper or light table that it is seen on, measured together. */
+export interface Emulsion {
+  /** The CIE L* that each of `WEDGE_STOPS` prints as: the characteristic curve. */
+  wedge: readonly number[];
+  shadows: Zone;
+  middle: Zone;
+  highlights: Zone;
+  /** The share by which the faintest colours, such as pale skin, gain more than strong ones. */
+  vibrance: number;
+  /**
+   * The spectral response. For each hue: a turn in degrees towards the next, a factor on saturation,
+   * and the stops by which a strong colour prints lighter than a grey as bright.
+   */
+  hues: Record<keyof typeof HUES, readonly [turn: number, purity: number, stops: number]>;
+}
+
+const NO_DYE: Zone = { tint: [0, 0, 0], colour: 0 };
+const SILVER = { shadows: NO_DYE, middle: NO_DYE, highlights: NO_DYE, vibrance: 0 };
 
 // prettier-ignore
 export const EMULSIONS: Record<StockId, Emulsion> = {
   "daylight-200": {
-    sensitivity: [0.84, 0.14, 0.02,  0.1, 0.87, 0.03,  0.02, 0.06, 0.92],
-    hues: { turn: [-3, -2, -10, 0, -14, -1], purity: [0.88, 0.93, 0.96, 0.98, 1.07, 1] },
-    curve: { gamma: [0.61, 0.59, 0.555], toe: -6.5, shoulder: 4.2, softness: 1.3 },
-    inhibition: [0.34, 0.39, 0.32],
-    depth: 0.08,
-    paper: { gamma: 2.85, maxDensity: [2.47, 2.56, 2.7] },
-    grey: [134, 123, 112],
-    whiteAt: 5.4,
+    wedge: [2.2, 2.8, 3.9, 6.2, 10.8, 20, 34.4, 53.2, 71.6, 84.4, 92.4, 97.4, 99.5, 100],
+    shadows: { tint: [1.6, -0.1, -2], colour: 0.9 },
+    middle: { tint: [3, -0.2, -4.8], colour: 1.02 },
+    highlights: { tint: [2.8, 0, -5.4], colour: 1.1 },
+    vibrance: 0,
+    hues: {
+      red: [3, 1, 0], skin: [-3, 0.9, 0.05], yellow: [-6, 1.1, 0.35],
+      leaf: [-11, 0.96, 0.05], green: [-17, 0.82, -0.05], cyan: [-2, 0.84, -0.1],
+      sky: [-8, 1.12, -0.15], blue: [-12, 0.88, -0.2], magenta: [6, 0.84, -0.05],
+    },
   },
   "portrait-400": {
-    sensitivity: [0.91, 0.04, 0.05,  0.09, 0.88, 0.03,  0.02, 0.11, 0.87],
-    hues: { turn: [-6, 1, 9, -3, -19, -8], purity: [1, 0.87, 0.8, 0.9, 0.95, 0.98] },
-    curve: { gamma: [0.56, 0.54, 0.54], toe: -6.5, shoulder: 3.6, softness: 1.4 },
-    inhibition: [0.34, 0.26, 0.33],
-    depth: 0.08,
-    paper: { gamma: 2.5, maxDensity: [2.36, 2.3, 2.3] },
-    grey: [138, 134, 131],
-    whiteAt: 5.5,
+    wedge: [1.4, 2.2, 3.6, 6.6, 12.8, 23, 38, 55.4, 72, 84.2, 91.8, 97, 99.5, 100],
+    shadows: { tint: [-0.4, 0.2, -0.2], colour: 0.88 },
+    middle: { tint: [0.8, 0, -1.2], colour: 0.98 },
+    highlights: { tint: [0.9, 0, -1.5], colour: 1.2 },
+    vibrance: 0.7,
+    hues: {
+      red: [4, 0.92, 0.08], skin: [0, 0.87, 0.05], yellow: [-3, 0.76, 0.3],
+      leaf: [5, 0.66, 0.25], green: [4, 0.64, 0.28], cyan: [0, 0.74, 0.35],
+      sky: [-12, 0.86, 0.42], blue: [-13, 0.72, 0.45], magenta: [3, 0.76, 0.28],
+    },
   },
   "tungsten-500": {
-    sensitivity: [0.92, 0.06, 0.02,  0.07, 0.89, 0.04,  0.02, 0.09, 0.89],
-    hues: { turn: [2, 1, 16, -4, -16, 5], purity: [1.1, 0.9, 0.9, 0.86, 0.88, 1.04] },
-    curve: { gamma: [0.585, 0.56, 0.54], toe: -6.5, shoulder: 4.5, softness: 1.3 },
-    inhibition: [0.36, 0.18, 0.35],
-    depth: 0.13,
-    paper: { gamma: 2.9, maxDensity: [2.85, 2.52, 2.42] },
-    grey: [118, 122, 122],
-    whiteAt: 5.4,
+    wedge: [1.8, 2.6, 3.8, 6.2, 11, 19.4, 32.8, 50.6, 69.8, 84, 92.2, 97.2, 99.5, 100],
+    shadows: { tint: [-2.5, 0.6, 1.3], colour: 1.15 },
+    middle: { tint: [-0.7, 0.2, 0.3], colour: 0.98 },
+    highlights: { tint: [1, 0, -1.9], colour: 1.18 },
+    vibrance: 0.75,
+    hues: {
+      red: [6, 1.04, -0.28], skin: [4, 1, 0.02], yellow: [-6, 0.8, -0.05],
+      leaf: [20, 0.76, -0.35], green: [17, 0.88, -0.3], cyan: [6, 0.98, -0.22],
+      sky: [-7, 0.9, -0.22], blue: [-16, 0.88, -0.3], magenta: [4, 0.9, -0.3],
+    },
   },
   "slide-100": {
-    sensitivity: [0.95, 0.03, 0.02,  0.02, 0.96, 0.02,  0.02, 0.02, 0.96],
-    hues: { turn: [4, 4, 14, 0, -8, -7], purity: [0.9, 1.12, 1.12, 1.22, 1.22, 1.2] },
-    curve: { gamma: [1.9, 1.9, 1.87], toe: -4.7, shoulder: 1.15, softness: 0.7 },
-    inhibition: [0.54, 0.39, 0.33],
-    depth: 0.36,
-    paper: null,
-    grey: [115, 114, 115],
-    whiteAt: 4.8,
+    wedge: [0, 0.3, 0.9, 2.8, 8, 17, 30.8, 50.6, 75, 94.6, 99.3, 100, 100, 100],
+    shadows: { tint: [0, -0.1, 0.5], colour: 0.92 },
+    middle: { tint: [0.3, -0.1, 0.3], colour: 1 },
+    highlights: { tint: [0, 0, 0], colour: 0.97 },
+    vibrance: 0.45,
+    hues: {
+      red: [4, 1.05, -0.2], skin: [2, 0.86, -0.03], yellow: [-2, 1.17, -0.1],
+      leaf: [6, 1.35, -0.2], green: [-3, 1.3, -0.3], cyan: [2, 1.3, -0.35],
+      sky: [-5, 1.26, -0.4], blue: [-8, 1.15, -0.35], magenta: [0, 1.16, -0.3],
+    },
   },
   "mono-400": {
-    ...panchromatic(0.3, 0.54, 0.16),
-    curve: { gamma: [0.6, 0.6, 0.6], toe: -6, shoulder: 4.5, softness: 1.3 },
-    paper: { gamma: 2.75, maxDensity: [2.6, 2.6, 2.6] },
-    grey: [122, 122, 122],
-    whiteAt: 5.2,
+    ...SILVER,
+    wedge: [0.2, 0.6, 1.3, 3.2, 6.9, 14.8, 30.4, 52.6, 73.8, 86.4, 93.6, 98, 99.7, 100],
+    hues: {
+      red: [0, 0, -0.1], skin: [0, 0, 0.35], yellow: [0, 0, 0.35],
+      leaf: [0, 0, 0], green: [0, 0, -0.3], cyan: [0, 0, -0.5],
+      sky: [0, 0, -0.7], blue: [0, 0, -0.65], magenta: [0, 0, -0.3],
+    },
   },
   "mono-3200": {
-    ...panchromatic(0.38, 0.5, 0.12),
-    curve: { gamma: [0.8, 0.8, 0.8], toe: -4.2, shoulder: 3, softness: 1.1 },
-    paper: { gamma: 3.1, maxDensity: [2.9, 2.9, 2.9] },
-    grey: [115, 115, 115],
-    whiteAt: 4.6,
+    ...SILVER,
+    wedge: [0.4, 0.7, 1.1, 1.9, 4.4, 11.2, 26.4, 50, 75, 90.4, 97, 99.3, 100, 100],
+    hues: {
+      red: [0, 0, 0.3], skin: [0, 0, 0.45], yellow: [0, 0, 0.25],
+      leaf: [0, 0, -0.15], green: [0, 0, -0.45], cyan: [0, 0, -0.7],
+      sky: [0, 0, -0.9], blue: [0, 0, -0.7], magenta: [0, 0, 0.05],
+    },
   },
 };

@@ -2,7 +2,18 @@ import { expect, test } from "vitest";
 
 import { STOCK_IDS, STOCKS } from "@/constants/stocks";
 
-import { bare, channel, codeOf, correlation, deviation, flat, grey, print, shrink } from "./print";
+import {
+  bare,
+  channel,
+  codeOf,
+  correlation,
+  deviation,
+  flat,
+  grey,
+  print,
+  sceneOf,
+  shrink,
+} from "./print";
 import { mean } from "../support/colour";
 
 const VIEWFINDER = { width: 480, height: 640 };
@@ -20,6 +31,54 @@ test.each(STOCK_IDS)("%s's grain leaves mean brightness alone", (id) => {
     const shift = mean(greens(id, VIEWFINDER, { stops })) - codeOf(grey(stops), bare(id))[1];
     expect(Math.abs(shift)).toBeLessThan(0.7);
   }
+});
+
+test.each(["mono-400", "mono-3200"])("%s's full-size grit leaves mean brightness alone", (id) => {
+  const part = { x: 0, y: 0, width: 256, height: 256 };
+  for (const stops of [-4, -2, 0, 1, 2, 4]) {
+    const shift = mean(greens(id, FULL_SIZE, { stops, part })) - codeOf(grey(stops), bare(id))[1];
+    expect(Math.abs(shift), `at ${stops}`).toBeLessThan(1.5);
+  }
+});
+
+test.each([
+  ["slide-100", 1.7],
+  ["daylight-200", 2],
+  ["portrait-400", 2],
+  ["tungsten-500", 2],
+  ["mono-400", 2.2],
+  ["mono-3200", 3.2],
+])("at 12 megapixels %s's grain is under %f pixels wide at half correlation", (id, most) => {
+  const codes = greens(id, FULL_SIZE, { part: { x: 0, y: 0, width: 512, height: 256 } });
+  const likeness = [0, 1, 2].map((lag) =>
+    correlation(codes.slice(lag), codes.slice(0, codes.length - lag)),
+  );
+  const lag = likeness.findLastIndex((value) => value >= 0.5);
+  const halfWidth = lag + (likeness[lag] - 0.5) / (likeness[lag] - likeness[lag + 1]);
+  expect(2 * halfWidth).toBeLessThan(most);
+});
+
+test("silver grain is light specks in shadows and dark specks in highlights", () => {
+  const skewAt = (stops) => {
+    const codes = greens("mono-3200", FULL_SIZE, { stops });
+    const [centre, spread] = [mean(codes), deviation(codes)];
+    return mean(codes.map((code) => ((code - centre) / spread) ** 3));
+  };
+  expect(skewAt(-2)).toBeGreaterThan(0.8);
+  expect(skewAt(2)).toBeLessThan(-0.8);
+});
+
+test("mono-3200's grit makes a soft edge ragged", () => {
+  const edge = sceneOf("0.18 * exp2(clamp(at.x * 4032 - 16, -2, 2) / 2)");
+  const part = { x: 0, y: 0, width: 32, height: 256 };
+  const look = bare("mono-3200", { grain: STOCKS["mono-3200"].defaultGrain });
+  const codes = channel(print(edge, FULL_SIZE, look, { part }), 1);
+  const middle = codeOf(grey(0), bare("mono-3200"))[1];
+  const places = Array.from(
+    { length: 256 },
+    (_, y) => codes.slice(32 * y + 13, 32 * y + 19).filter((code) => code < middle).length,
+  );
+  expect(deviation(places)).toBeGreaterThan(0.7);
 });
 
 test("grain peaks in the mid-tones and is nearly gone in black and white", () => {
@@ -72,7 +131,7 @@ test("grain is as strong in the far corner of a 48-megapixel print as in the nea
 });
 
 test("no patch of grain is a copy of another", () => {
-  // The tile is 102 pixels wide here, so the search spans several repeats. Plain tiling gives 1.
+  // The tile is 47 pixels wide here, so the search spans several repeats. Plain tiling gives 1.
   const [side, window] = [320, 96];
   const part = { x: 0, y: 0, width: side, height: side };
   const codes = greens("mono-400", VIEWFINDER, { grain: 100, part });

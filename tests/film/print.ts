@@ -1,9 +1,13 @@
 import { EFFECTS } from "@/constants/print";
+import { createDisplayScene } from "@/lib/develop/scene/display-scene";
 import { createPrinter } from "@/lib/film/printer";
-import { blankPixels, rgbaInfo } from "@/lib/gpu/pixels";
+import { blankPixels, imageOf, rgbaInfo } from "@/lib/gpu/pixels";
 import { defaultLook } from "@/lib/model/look";
+import { DAYLIGHT } from "@/lib/model/white-balance";
 
+import { pixelsOf } from "../develop/support";
 import { lab, mean, pixelAt, toLinear } from "../support/colour";
+import { AS_SHOT } from "../support/darkroom";
 import { loadSkia } from "../support/skia";
 
 export const skia = await loadSkia();
@@ -30,6 +34,15 @@ export function sceneOf(light: string) {
 /** The layout of lamp-and-paper.dng, with a less bright lamp. */
 export const lampAndPaper = sceneOf(`
   distance(at * 384, float2(96, 144)) < 20 ? 8.0 : distance(at * 384, float2(288, 144)) < 20 ? 0.9 : 0.02`);
+
+const displayScene = createDisplayScene(skia);
+
+/** The scene in a camera's frame whose code values are `codesAt(x, y)`. */
+export function frameScene(size, codesAt, look, framing = {}) {
+  const image = imageOf(skia, pixelsOf(size.width, size.height, codesAt));
+  const frame = { image, orientation: 1, lighting: DAYLIGHT };
+  return displayScene(frame, { ...AS_SHOT, ...framing }, look.stockId);
+}
 
 export function paint(size, draw) {
   const surface = makeSurface(size);

@@ -1,18 +1,21 @@
 import { expect, test } from "vitest";
 
-import { STOCK_IDS } from "@/constants/stocks";
+import { STOCK_IDS, STOCKS } from "@/constants/stocks";
 
-import { lab, mean } from "../support/colour";
+import { deltaE, lab, mean } from "../support/colour";
 
-const chroma = ([, a, b]) => Math.hypot(a, b);
-const hue = ([, a, b]) => (Math.atan2(b, a) * 180) / Math.PI;
+export const COLOUR_STOCKS = STOCK_IDS.filter((id) => !STOCKS[id].mono);
+
+export const chroma = ([, a, b]) => Math.hypot(a, b);
+export const hue = ([, a, b]) => (Math.atan2(b, a) * 180) / Math.PI;
 
 /**
  * What every version of the stocks must keep to, with all effects at 0 and in daylight on Auto.
  * `greyAt(stock, stops, paper)` gives a printed Lab colour. `colours(stock)` gives the scene's
  * `light` and the `printed` Lab colour of each patch, with dark and light skin first.
+ * `balanced(stock)` gives the printed Lab colours of patches and greys with the light's own Kelvin set.
  */
-export function testStockFloors({ greyAt, colours }) {
+export function testStockFloors({ greyAt, colours, balanced }) {
   const lightness = async (id, stops, paper = "glossy") => (await greyAt(id, stops, paper))[0];
 
   test.each(STOCK_IDS)("%s prints middle grey as a mid-tone", async (id) => {
@@ -38,6 +41,42 @@ export function testStockFloors({ greyAt, colours }) {
     for (const stops of [1, 2, 3]) {
       const range = async (id) => (await lightness(id, stops)) - (await lightness(id, -stops));
       expect(await range(harder)).toBeGreaterThan((await range(softer)) + 2);
+    }
+  });
+
+  test.each(["daylight-200", "portrait-400", "tungsten-500", "mono-400"])(
+    "%s holds over twice as much of the highlights as slide film",
+    async (id) => {
+      const gain = async (stock) => (await lightness(stock, 4)) - (await lightness(stock, 2));
+      expect(await gain(id)).toBeGreaterThan(2.05 * (await gain("slide-100")));
+    },
+  );
+
+  test("mono-400 has more bite than daylight film: contrast, bright skin and deep blacks", async () => {
+    for (const stops of [1, 2]) {
+      const range = async (id) => (await lightness(id, stops)) - (await lightness(id, -stops));
+      expect((await range("mono-400")) / (await range("daylight-200"))).toBeGreaterThan(1.1);
+    }
+    const lightSkin = async (id) => (await colours(id))[1].printed[0];
+    expect(await lightSkin("mono-400")).toBeGreaterThan((await lightSkin("daylight-200")) + 4);
+    expect(await lightness("mono-400", -6)).toBeLessThan(1.5);
+  });
+
+  test("portrait film's shadows are not milky", async () => {
+    expect(await lightness("portrait-400", -6)).toBeLessThan(3);
+    expect(await lightness("portrait-400", -4)).toBeLessThan(8);
+  });
+
+  test("every two colour stocks differ plainly, even with their casts taken away", async () => {
+    for (const [at, one] of COLOUR_STOCKS.entries()) {
+      for (const other of COLOUR_STOCKS.slice(at + 1)) {
+        const [ones, others] = [await balanced(one), await balanced(other)];
+        const gaps = ones.map((colour, patch) => colour.map((v, axis) => v - others[patch][axis]));
+        const cast = [0, 1, 2].map((axis) => (axis ? mean(gaps.map((gap) => gap[axis])) : 0));
+        const distanceFrom = (origin) => mean(gaps.map((gap) => deltaE(gap, origin)));
+        expect(distanceFrom([0, 0, 0]), `${one} and ${other}`).toBeGreaterThan(9.3);
+        expect(distanceFrom(cast), `${one} and ${other}`).toBeGreaterThan(8);
+      }
     }
   });
 

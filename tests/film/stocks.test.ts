@@ -1,15 +1,14 @@
 import * as fc from "fast-check";
 import { describe, expect, test } from "vitest";
 
-import { PAPERS } from "@/constants/print";
 import { STOCK_IDS } from "@/constants/stocks";
 import { filmBalance } from "@/lib/film/film-balance";
 import { DAYLIGHT } from "@/lib/model/white-balance";
 import { rebalance } from "@/lib/raw/rebalance";
 
 import { bare, channel, codeOf, grey, labOf, print, sceneOf } from "./print";
-import { testStockFloors } from "./stock-floors";
-import { pixelAt, toLinear } from "../support/colour";
+import { chroma, COLOUR_STOCKS, hue, testStockFloors } from "./stock-floors";
+import { lab, pixelAt, toLinear } from "../support/colour";
 
 /** Skin, sky, leaves, and then paint in each hue. */
 const COLOURS = [
@@ -39,7 +38,43 @@ describe("floors", () => {
   testStockFloors({
     greyAt: (id, stops, paper) => inDaylight(id, grey(stops), paper),
     colours: (id) => COLOURS.map((light) => ({ light, printed: inDaylight(id, light) })),
+    balanced: (id) => [...COLOURS, ...[-2, 0, 2].map(grey)].map((light) => labOf(light, bare(id))),
   });
+});
+
+describe.each(COLOUR_STOCKS)("skin on %s", (id) => {
+  test.each([
+    [60, 42, 34],
+    [82, 56, 42],
+    [116, 82, 66],
+    [150, 105, 75],
+    [196, 150, 130],
+    [215, 170, 135],
+    [232, 195, 175],
+    [245, 215, 200],
+  ])("%i, %i, %i is not ashen, sunburnt or crushed", (...codes) => {
+    const light = codes.map(toLinear);
+    const scene = lab(light);
+    for (const printed of [labOf(light, bare(id)), inDaylight(id, light)]) {
+      expect(hue(printed)).toBeGreaterThan(40);
+      expect(hue(printed)).toBeLessThan(76);
+      expect(chroma(printed) / chroma(scene)).toBeGreaterThan(0.45);
+      expect(chroma(printed) - chroma(scene)).toBeLessThan(13);
+      expect(Math.abs(printed[0] - scene[0])).toBeLessThan(10);
+    }
+  });
+});
+
+test("each colour stock has its own foliage and sky", () => {
+  const [honey, linen, marquee, carnival] = COLOUR_STOCKS.map((id) => ({
+    sky: labOf(COLOURS[2], bare(id)),
+    leaves: labOf(COLOURS[3], bare(id)),
+  }));
+  expect(hue(honey.leaves), "olive").toBeLessThan(hue(linen.leaves) - 15);
+  expect(hue(marquee.leaves), "teal").toBeGreaterThan(hue(linen.leaves) + 15);
+  expect(chroma(carnival.leaves), "vivid").toBeGreaterThan(1.5 * chroma(linen.leaves));
+  expect(linen.sky[0], "pastel").toBeGreaterThan(honey.sky[0] + 6);
+  expect(chroma(carnival.sky), "deep").toBeGreaterThan(1.3 * chroma(marquee.sky));
 });
 
 test("tungsten film prints balanced light nearly neutral", () => {
@@ -54,9 +89,9 @@ test("exposure multiplies the light before the film sees it", () => {
 });
 
 describe.each(STOCK_IDS)("%s", (id) => {
-  test("a grey ramp rises without bands or reversals on every paper", () => {
+  test("a grey ramp rises without bands or reversals on the smooth papers", () => {
     const ramp = sceneOf("0.18 * exp2(16 * at.x - 9)");
-    for (const paper of PAPERS) {
+    for (const paper of ["glossy", "warm"]) {
       const codes = channel(print(ramp, { width: 2048, height: 1 }, bare(id, { paper })), 1);
       const steps = new Set(codes.slice(1).map((code, at) => code - codes[at]));
       expect([...steps].sort()).toEqual([0, 1]);

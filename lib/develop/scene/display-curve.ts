@@ -28,7 +28,9 @@ export const DISPLAY_CURVE_SKSL = `
 float3 fromDisplay(float3 code) {
   float3 t = code * inversesqrt(1.0 - ${SHOULDER} * code * code);
   float3 light = t * (${TOE} + ${BODY} * t);
-  // One full channel is a red coat or a bright face. Only near-whites can be lamps.
+  // Only near-whites get a lamp's light: one high channel is a red coat or a bright face. If it is
+  // clipped it may be neon, and gets enough to glow but not to burn out.
   float least = min(light.r, min(light.g, light.b));
-  return min(light, 1.2 + 1.5 * least * least);
+  float3 excess = max(light - (1.2 + 1.5 * least * least), 0.0);
+  return light - excess + 0.92 * excess / (excess + 3.0);
 }`;

@@ -1,13 +1,22 @@
+import type { SkShader } from "@shopify/react-native-skia";
+
 import type { StockId } from "@/constants/stocks";
 import { DISPLAY_CURVE_SKSL } from "@/lib/develop/scene/display-curve";
 import type { DisplayImage } from "@/lib/develop/types";
 import { filmBalance } from "@/lib/film/film-balance";
+import { placed } from "@/lib/film/sampling";
 import type { Scene } from "@/lib/film/scene";
-import { buildShader } from "@/lib/gpu/shaders";
-import { clamped, compile } from "@/lib/gpu/skia-tools";
+import { buildShader, exactly } from "@/lib/gpu/shaders";
+import { compile } from "@/lib/gpu/skia-tools";
 import type { SkiaApi } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
-import { centreCrop, cropToFrame, mirrorOrientation, orientedSize } from "@/lib/model/geometry";
+import {
+  centreCrop,
+  cropToFrame,
+  mirrorOrientation,
+  orientedSize,
+  type Size,
+} from "@/lib/model/geometry";
 import type { WhiteBalance } from "@/lib/model/white-balance";
 import { rebalance } from "@/lib/raw/rebalance";
 
@@ -20,7 +29,7 @@ ${DISPLAY_CURVE_SKSL}
 
 float4 main(float2 at) {
   float4 pixel = picture.eval(at);
-  // Whatever is transparent lies on white paper.
+  // Transparent pixels are blended over the code value of white paper.
   float3 light = fromDisplay(saturate(pixel.rgb + 0.89 * (1.0 - pixel.a)));
   // A blown highlight has no colour of its own to correct, so it stays white.
   float blown = saturate(0.2 * min(light.r, min(light.g, light.b)) - 0.6);
@@ -46,10 +55,18 @@ export function createDisplayScene(skia: SkiaApi): DisplayScene {
     const balance = filmBalance(stockId, framing.balance, lighting);
     const uniforms = displayUniforms(lighting.balancedFor, balance, framing.gainEv);
 
-    return (frame) => {
+    const codes = (frame: Size) => {
       const crop = centreCrop(size, orientedSize(frame, upright), framing.zoom);
       const place = cropToFrame(crop, upright, frame);
-      return buildShader(skia, effect, { uniforms, children: [clamped(image)], place });
+      // Where pixels fall on pixels, reading one costs about half as much as blending four.
+      const isUnmoved = place.join() === "1,0,0,0,1,0";
+      return isUnmoved ? exactly(image) : placed(skia, image, place);
     };
+    const toLight = (picture: SkShader) =>
+      buildShader(skia, effect, { uniforms, children: [picture] });
+    const key = [uniforms.rebalance, uniforms.gain].join();
+    return Object.assign((frame: Size) => toLight(codes(frame)), {
+      coded: { codes, toLight, key },
+    });
   };
 }

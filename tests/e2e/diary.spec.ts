@@ -141,3 +141,20 @@ test("saving an emptied entry asks, then removes it and keeps the photo", async 
   expect(await entries(page)).toEqual([]);
   await expect(button(page, "Export")).toBeVisible();
 });
+
+test("text that was not saved is offered after a restart, until it is discarded", async ({ page }) => {
+  await seedLibrary(page, { photos: 1 });
+  await openNewestPhoto(page);
+  await button(page, "Diary").click();
+  await page.getByRole("textbox").pressSequentially("Half a thought");
+  await expect.poll(async () => (await storedFiles(page)).join()).toMatch(/drafts\/entries\/[\w-]+\.json(,|$)/);
+
+  await openApp(page);
+  await openTab(page, "Diary");
+  await button(page, /^Unsaved draft/).click();
+  await expect(page.getByRole("textbox")).toHaveValue(/^Half a t/);
+  await button(page, "Cancel").click();
+  await answer(page, "Discard");
+  await expect(button(page, /^Unsaved draft/)).toBeHidden();
+  expect((await storedFiles(page)).join()).not.toContain("drafts/");
+});

@@ -7,8 +7,10 @@ import { describe, expect, test } from "vitest";
 import { diaryPage } from "@/lib/library/backup/diary-page";
 import { describeBackup, removalQuestion } from "@/lib/library/backup/wording";
 
+import { seedRows } from "../support/seed-rows";
 import { launchFresh, LOOK } from "./support/device";
 import { backedUp, createDrive, restored } from "./support/drive";
+import { fakeJpeg } from "./support/fakes";
 import { contents, fill, WORDS } from "./support/whole-library";
 
 function watchWrites(app) {
@@ -67,6 +69,32 @@ describe("a later backup", () => {
     const { outcome, after } = await restored(drive);
     expect([after, outcome.problems]).toEqual([before, []]);
     expect(drive.text("diary.html")).toContain("赤い扉");
+  });
+
+  test("of a large library looks only into what changed, and into a share of the rest in turn", async () => {
+    const { app, device } = await launchFresh();
+    const ids = seedRows(app.database, 450);
+    for (const id of ids) {
+      fs.mkdirSync(device.at(`photos/${id}`), { recursive: true });
+      fs.writeFileSync(device.at(`photos/${id}/original.jpg`), fakeJpeg({ name: id }));
+    }
+    const drive = createDrive();
+    await drive.backUp(app);
+    const files = drive.files();
+    await app.library.saveEntry({ photoId: ids[0], promptId: "p", text: WORDS });
+    await app.library.saveEdit(ids[1], { ...LOOK, haze: 1 });
+    let opened = 0;
+    app.beforeStep = ({ kind }) => (opened += kind === "readPicked");
+    expect((await drive.backUp(app)).written).toBe(2);
+    expect(opened).toBeLessThan(160);
+
+    const originals = files.filter((file) => file.endsWith("original.jpg"));
+    for (const file of originals.slice(0, 30)) fs.rmSync(drive.at(file));
+    for (let time = 0; time < 3; time++) {
+      await drive.backUp(app);
+      expect(drive.text("diary.html")).toMatch(/<img.*赤い扉/s);
+    }
+    expect(drive.files()).toEqual(expect.arrayContaining(originals));
   });
 
   test("keeps what was deleted until it is told to remove it, and then leaves no trace", async () => {

@@ -139,7 +139,7 @@ describe("a folder is refused, with nothing changed,", () => {
     ["from a newer version", inManifest((json) => json.format++), /newer version/],
     [
       "that lists a folder outside itself",
-      inManifest((json) => json.items.push("../../photos")),
+      inManifest((json) => (json.items["../../photos"] = null)),
       /outside itself/,
     ],
     [

@@ -1,6 +1,6 @@
 import { bestEffort } from "@/lib/common/best-effort";
 import type { ItemFolder } from "@/lib/library/backup/backup-folder";
-import { hasEntry, printName } from "@/lib/library/backup/diary-page";
+import { hasEntry, hasPrint, printName } from "@/lib/library/backup/diary-page";
 import { fileIn } from "@/lib/library/backup/picked-files";
 import {
   type BackupRecord,
@@ -11,7 +11,8 @@ import {
 import type { Context } from "@/lib/library/context";
 import type { Renders } from "@/lib/library/renders/renders";
 import type { Item, Kind } from "@/lib/library/sidecars/kind";
-import { folderOf } from "@/lib/library/sidecars/sidecars";
+import type { PhotoData } from "@/lib/library/sidecars/photo-data";
+import { folderOf, sameData } from "@/lib/library/sidecars/sidecars";
 import type { PickedFolder } from "@/lib/storage/types";
 
 type Files = BackupRecord<Item>["files"];
@@ -40,12 +41,12 @@ const copyOfFile =
   };
 
 const copyOfPrint =
-  ({ context, renders }: Job, folder: PickedFolder, id: string, name: string): Copy =>
+  ({ context, renders }: Job, folder: PickedFolder, photo: PhotoData): Copy =>
   async (makeWay) => {
-    const print = await bestEffort("make a print for the diary page", renders.smallPrint(id));
+    const print = await bestEffort("make a print for the diary page", renders.smallPrint(photo));
     if (!print) return null;
     await makeWay();
-    await folder.write(name, print);
+    await folder.write(printName(photo), print);
     return { bytes: print.length, sha256: await context.files.checksumOf(print) };
   };
 
@@ -74,8 +75,7 @@ export async function backUpItem(job: Job, kind: Kind, own: Item, { folder }: It
   for (const name of names) {
     await keep(name, copyOfFile(job, folder, `${folderOf(kind, own.id)}/${name}`));
   }
-  if (hasEntry(data))
-    await keep(printName(data), copyOfPrint(job, folder, own.id, printName(data)));
+  if (hasEntry(data)) await keep(printName(data), copyOfPrint(job, folder, data));
 
   const record = { data, files };
   const { written, obsolete } = await writeRecord(
@@ -86,5 +86,15 @@ export async function backUpItem(job: Job, kind: Kind, own: Item, { folder }: It
   // The user may have deleted it since it was read.
   const lacking = !(names[0] in files) && (await kind.read(context.db, [own.id])).length > 0;
   const missing = lacking ? names[0] : null;
-  return { record, obsolete, changed: written || copied, entryDeleted, missing };
+  const complete = names.every((name) => name in files) && hasPrint(record) === hasEntry(data);
+  return {
+    data,
+    hasPrint: hasPrint(record),
+    obsolete,
+    changed: written || copied,
+    entryDeleted,
+    missing,
+    /** Whether the next backup would find nothing to do here, unless the item changes. */
+    settled: complete && obsolete.length === 0 && sameData(data, own),
+  };
 }

@@ -24,7 +24,7 @@ export const SETTINGS_FOLDER = "settings";
 const APP = "film-camera-diary";
 /** Raise it when a release adds anything that an earlier one would drop on reading. */
 const FORMAT = 1;
-/** Room for half a million photos. Any larger file of that name is another app's. */
+/** Room for a third of a million photos. Any larger file of that name is another app's. */
 const MAX_MANIFEST_BYTES = 32 * 2 ** 20;
 
 const identitySchema = z.object({ app: z.literal(APP), format: z.int() });
@@ -32,8 +32,13 @@ const identitySchema = z.object({ app: z.literal(APP), format: z.int() });
 const manifestSchema = z.object({
   /** When the backup was last completed, by the clock there. Null until it has been. */
   madeAt: z.string().nullable(),
-  /** The folder of every photo and strip, so that a restore can name those that are gone. */
-  items: z.array(z.string()),
+  /** How often it has been completed. */
+  count: z.int(),
+  /**
+   * The folder of every photo and strip, so that a restore can name those that are gone. With each is
+   * a fingerprint of what the library held, if the folder holds just that and nothing is left to do.
+   */
+  items: z.record(z.string(), z.string().nullable()),
   diaryChecksum: z.string().nullable(),
 });
 export type Manifest = z.output<typeof manifestSchema>;

@@ -13,12 +13,15 @@ export const hasEntry = (
 
 export const printName = (photo: PhotoData) => `print-${lookName(photo)}.jpg`;
 
+export const hasPrint = ({ data, files }: BackupRecord<Item>) =>
+  hasEntry(data) && printName(data) in files;
+
 export type PageEntry = ReturnType<typeof pageEntries>[number];
 
 /** What the page shows of the item in the folder at `path`: one entry or none. */
-export function pageEntries(path: string, { data, files }: BackupRecord<Item>) {
+export function pageEntries(path: string, data: Item, withPrint: boolean) {
   if (!hasEntry(data)) return [];
-  const print = printName(data) in files ? `${path}/${printName(data)}` : null;
+  const print = withPrint ? `${path}/${printName(data)}` : null;
   return [{ ...data.entry, takenAt: data.takenAt, print }];
 }
 

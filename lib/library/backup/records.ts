@@ -9,8 +9,12 @@ import type { Disk, PickedFile, PickedFolder } from "@/lib/storage/types";
 // cut short is known for that. It is written after the files that it lists.
 
 const RECORD = /^record-[\da-f]{16}\.json$/;
+
+export const shortChecksum = async (disk: Disk, bytes: Uint8Array) =>
+  (await disk.checksumOf(bytes)).slice(0, 16);
+
 const recordName = async (disk: Disk, bytes: Uint8Array) =>
-  `record-${(await disk.checksumOf(bytes)).slice(0, 16)}.json`;
+  `record-${await shortChecksum(disk, bytes)}.json`;
 
 const envelopeSchema = z.object({
   data: z.unknown(),

@@ -72,7 +72,7 @@ export async function restore(
   const { root: found, manifest } = await findBackup(picked);
   // Its folders describe themselves, so a backup that was renamed and lost its manifest still serves.
   const root = found ?? picked;
-  const listed = new Set(manifest?.items);
+  const listed = new Set(Object.keys(manifest?.items ?? {}));
   const items = await survey(root, listed, signal);
   if (!items) return outcome;
   if (!manifest && items.length === 0) throw new UserError(NOT_OURS);

@@ -11,8 +11,14 @@ import type { RenderHints } from "@/lib/library/photos/types";
 import { watchingForCrash } from "@/lib/library/renders/crashes";
 import { createDeveloper, type Findings } from "@/lib/library/renders/developer";
 import { createInterims } from "@/lib/library/renders/interim";
-import { bytesOf, keepRender, type Render, uriOf } from "@/lib/library/renders/render-cache";
-import { revisionOf } from "@/lib/library/renders/revision";
+import {
+  bytesOf,
+  findCached,
+  keepRender,
+  type Render,
+  uriOf,
+} from "@/lib/library/renders/render-cache";
+import { lookName, revisionOf } from "@/lib/library/renders/revision";
 import { changePhoto } from "@/lib/library/sidecars/sidecars";
 import { type Look, sameLook } from "@/lib/model/look";
 
@@ -126,8 +132,11 @@ export function createRenders(context: Context) {
     },
 
     /** A thumbnail of the current look, by any pipeline. */
-    async smallPrint(id: string) {
-      const earlier = await interim(await requirePhoto(context, id), "thumbnail");
+    async smallPrint(photo: Pick<PhotoRow, "id" | "currentEditId">) {
+      const { id } = photo;
+      const earlier =
+        (await findCached(context, id, "thumbnail", lookName(photo))) ??
+        (await interim(await requirePhoto(context, id), "thumbnail"));
       return bytesOf(context, earlier ?? (await render(id, "thumbnail", {})));
     },
 

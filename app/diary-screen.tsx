@@ -17,23 +17,27 @@ export function DiaryScreen() {
     [navigation],
   );
   const openRoll = () => navigation.navigate("Tabs", { screen: "Roll" });
+  const drafts = <DraftRows onOpen={open} />;
 
   return (
     <Screen tab>
       <Header title="Diary" />
-      <DraftRows onOpen={open} />
       <PagedList
         what="the diary"
         query={diary}
         initialNumToRender={7}
         renderItem={({ item }) => <DiaryRow entry={item} onOpen={open} />}
+        ListHeaderComponent={drafts}
         empty={
-          <EmptyState
-            icon="book-outline"
-            title="No entries yet"
-            message="Open a photo and tap Diary to write a few lines about it."
-            action={{ label: "Choose a photo", onPress: openRoll }}
-          />
+          <>
+            {drafts}
+            <EmptyState
+              icon="book-outline"
+              title="No entries yet"
+              message="Open a photo and tap Diary to write a few lines about it."
+              action={{ label: "Choose a photo", onPress: openRoll }}
+            />
+          </>
         }
       />
     </Screen>

@@ -17,7 +17,7 @@ export function CaptionField(props: ComponentProps<typeof TextField> & { value: 
         className={cn(tooLong && "border-danger focus:border-danger")}
         {...props}
       />
-      {tooLong && <Note error>{`Too long to save: ${length} of ${MAX_CAPTION_LENGTH}.`}</Note>}
+      {tooLong && <Note error>{`${length} characters is too long to save.`}</Note>}
     </>
   );
 }

@@ -5,14 +5,8 @@ import { useDraftKeeper } from "@/hooks/library/use-draft-keeper";
 import { confirm } from "@/hooks/ui/dialog-store";
 import { bestEffort } from "@/lib/common/best-effort";
 import type { StripDesign } from "@/lib/library/types";
-import { printedCaption, tidyCaption } from "@/lib/strip/caption-text";
-import {
-  captionsFit,
-  emptyPositions,
-  newDraft,
-  withFrame,
-  writtenCaptions,
-} from "@/lib/strip/draft";
+import { tidyCaption } from "@/lib/strip/caption-text";
+import { captionsFit, emptyPositions, newDraft, withFrame, hasCaptions } from "@/lib/strip/draft";
 
 const CLOCK_TICK_MS = 60_000;
 
@@ -27,10 +21,10 @@ function useClock() {
 }
 
 /** Whether to go on with a strip that had captions when the app was closed. Dismissing keeps it. */
-async function wantsToResume(unsaved: StripDesign) {
+async function wantsToResume() {
   return !(await confirm({
     title: "You have an unsaved strip",
-    message: writtenCaptions(unsaved).map(printedCaption).join("\n"),
+    message: "You were writing its captions when the app was closed.",
     confirmLabel: "Discard",
     cancelLabel: "Continue it",
   }));
@@ -46,7 +40,7 @@ export function useStripDraft(photoIds: string[]) {
   const empty = emptyPositions(design);
 
   const { keep, draftProblem } = useDraftKeeper(library.keepStripDraft);
-  const store = useEffectEvent(() => keep(writtenCaptions(design).length > 0 ? design : null));
+  const store = useEffectEvent(() => keep(hasCaptions(design) ? design : null));
   useEffect(() => {
     if (design !== initial) store();
   }, [design, initial]);
@@ -55,7 +49,7 @@ export function useStripDraft(photoIds: string[]) {
     async function offerUnsaved() {
       const unsaved = await library.stripDraft();
       if (!unsaved) return;
-      if (await wantsToResume(unsaved)) setDesign(unsaved);
+      if (await wantsToResume()) setDesign(unsaved);
       else await library.keepStripDraft(null);
     }
     void bestEffort("offer an unsaved strip", offerUnsaved());

@@ -71,8 +71,10 @@ async function transact(connection: Connection, statements: Statement[]) {
 }
 
 async function migrate(connection: Connection) {
-  // Deleted text is overwritten. The default journal is kept because a write-ahead log would hold on to it.
+  // Deleted text is overwritten. There is no write-ahead log, because that would hold on to it.
   await connection("pragma secure_delete = on", []);
+  // One journal file is used again and again. In a browser each new one takes a megabyte of the quota.
+  await connection("pragma journal_mode = truncate", []);
   const [[version]] = await connection("pragma user_version", []);
   if (Number(version) > migrations.length) {
     throw new UserError(

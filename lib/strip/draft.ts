@@ -32,8 +32,8 @@ export function emptyPositions({ frames }: StripDesign): number[] {
   return POSITIONS.filter((position) => frames[position].photoId === null);
 }
 
-export const writtenCaptions = ({ frames }: StripDesign) =>
-  frames.map(({ caption }) => caption).filter((caption) => caption.trim() !== "");
+export const hasCaptions = ({ frames }: StripDesign) =>
+  frames.some(({ caption }) => caption.trim() !== "");
 
 export const captionsFit = ({ frames }: StripDesign) =>
   frames.every(({ caption }) => characterCount(caption) <= MAX_CAPTION_LENGTH);

@@ -5,7 +5,7 @@ import { promptText } from "@/constants/prompts";
 import { button, chooseStock, expect, openApp, openTab, shoot, test } from "./support/app";
 import { colourfulness, meanColour } from "./support/pixels";
 import { answer, openNewestPhoto, photoCells, shownPhoto, thumbnailOf } from "./support/roll";
-import { changeDatabase, seedLibrary, storedRows } from "./support/stored-data";
+import { changeDatabase, seedLibrary, storedFiles, storedRows } from "./support/stored-data";
 
 const field = (page: Page) => page.getByRole("textbox", { name: "Diary entry" });
 const prompt = (page: Page) => page.getByRole("heading").last();
@@ -142,12 +142,16 @@ test("saving an emptied entry asks, then removes it and keeps the photo", async 
   await expect(button(page, "Export")).toBeVisible();
 });
 
-test("text that was not saved is offered after a restart, until it is discarded", async ({ page }) => {
+test("text that was not saved is offered after a restart, until it is discarded", async ({
+  page,
+}) => {
   await seedLibrary(page, { photos: 1 });
   await openNewestPhoto(page);
   await button(page, "Diary").click();
   await page.getByRole("textbox").pressSequentially("Half a thought");
-  await expect.poll(async () => (await storedFiles(page)).join()).toMatch(/drafts\/entries\/[\w-]+\.json(,|$)/);
+  await expect
+    .poll(async () => (await storedFiles(page)).join())
+    .toMatch(/drafts\/entries\/[\w-]+\.json(,|$)/);
 
   await openApp(page);
   await openTab(page, "Diary");

@@ -93,15 +93,22 @@ test("a damaged database is rebuilt, with the damaged file kept aside", async ({
   expect([...new Set((await storedDatabase(page)).bytes)]).toEqual([0x55]);
 });
 
-test("a photo can be deleted when the disk is full", async ({ page, context, baseURL }) => {
-  await seedLibrary(page, { photos: 3, entries: 3 });
+test("one photo after another can be deleted when the disk is full", async ({
+  page,
+  context,
+  baseURL,
+}) => {
+  await seedLibrary(page, { photos: 5, entries: 5 });
   await openApp(page);
   await expect.poll(() => opfsFiles(page, "reserve")).toHaveLength(4);
   await closeApp(page);
   await leaveFree(context, page, baseURL, 0);
 
   await openNewestPhoto(page);
-  await button(page, "Delete").click();
-  await answer(page, "Delete");
-  await expect(photoCells(page)).toHaveCount(2);
+  for (const left of [4, 3, 2, 1]) {
+    await button(page, "Delete").click();
+    await answer(page, "Delete");
+    await expect(photoCells(page)).toHaveCount(left);
+    await photoCells(page).first().click();
+  }
 });

@@ -51,6 +51,9 @@ test.describe(() => {
     ];
     for (const [index, text] of captions.entries()) await caption(page, index + 1).fill(text);
     await caption(page, 4).pressSequentially("too long");
+    await expect(caption(page, 4)).toHaveValue(/too long/);
+    await expect(button(page, "Save to Roll")).toBeDisabled();
+    await caption(page, 4).fill(captions[3]);
     await expectAccessible(page);
 
     const { row, frames, pixels } = await saveStrip(page);

@@ -25,7 +25,7 @@ export function DamageGate({ children }: { children: ReactNode }) {
         contentContainerClassName="grow items-center justify-center gap-3 p-6"
       >
         <Icon name="construct-outline" tone="ink-soft" size={44} />
-        <Text variant="title" role="heading" className="text-center">
+        <Text variant="title" role="heading" aria-level={1} className="text-center">
           Your library’s database is damaged
         </Text>
         <Text className="max-w-[320px] text-center text-ink-soft">

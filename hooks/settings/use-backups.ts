@@ -6,6 +6,7 @@ import { useState } from "react";
 import { loadLastStock } from "@/hooks/camera/load-last-stock";
 import { useLibrary } from "@/hooks/library/library-context";
 import { confirm } from "@/hooks/ui/dialog-store";
+import { useTapGuard } from "@/hooks/ui/tap-guard";
 import { bestEffort } from "@/lib/common/best-effort";
 import { messageFor } from "@/lib/common/user-error";
 import { describeBackup, describeRestore, removalQuestion } from "@/lib/library/backup/wording";
@@ -49,11 +50,13 @@ export function useBackups() {
   const [picking, setPicking] = useState(false);
   const [running, setRunning] = useState<Running | null>(null);
   const [report, setReport] = useState<Report | null>(null);
+  const focused = useIsFocused();
+  useTapGuard(focused && running !== null, { tabBar: false });
   // Measuring the library is slow on a phone, so it is done only on arriving here and after a transfer.
   const facts = useQuery({
     queryKey: ["storageFacts"],
     queryFn: library.storageFacts,
-    enabled: useIsFocused() && !running,
+    enabled: focused && !running,
     staleTime: 0,
   });
 

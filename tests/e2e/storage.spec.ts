@@ -1,5 +1,6 @@
 import { createHash } from "node:crypto";
 
+import { expectAccessible } from "./support/accessibility";
 import { button, expect, openApp, openTab, shoot, test } from "./support/app";
 import { opfsFiles } from "./support/opfs";
 import { answer, openNewestPhoto, photoCells } from "./support/roll";
@@ -86,6 +87,7 @@ test("a damaged database is rebuilt, with the damaged file kept aside", async ({
 
   await page.goto("/?camera=sample");
   await expect(page.getByText("database is damaged")).toBeVisible();
+  await expectAccessible(page);
   await button(page, "Rebuild").click();
   await openTab(page, "Diary");
   await expect(page.getByText("Still here")).toBeVisible();

@@ -48,7 +48,7 @@ test.describe(() => {
           expect(apart).toBeLessThan(3);
         }).toPass({ timeout: 30_000 });
 
-        const [, photo] = await storedRows(page, "select * from photos order by created_at desc");
+        const [, photo] = await storedRows(page, "select * from photos order by rowid desc");
         const upright = PNG.sync.read(twin);
         expect(photo.source).toBe("imported");
         expect(photo.width / photo.height).toBeCloseTo(upright.width / upright.height, 2);

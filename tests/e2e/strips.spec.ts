@@ -127,7 +127,14 @@ test("acceptance 9: three frames cannot be saved; a fourth can, and any can be r
   expect(await storedRows(page, "select id from strips")).toEqual([]);
 
   const preview = await pixelsOf(page.getByRole("group", { name: "Preview" }));
+  // The builder has been left open overnight.
+  const tomorrow = await page.evaluate(() => {
+    const { now } = Date;
+    Date.now = () => now() + 86_400_000;
+    return Date.now();
+  });
   const { row, frames, pixels } = await saveStrip(page);
+  expect(row.date_value).toBeGreaterThanOrEqual(tomorrow);
   const layout = stripLayout({ frames });
   expect(row).toMatchObject({ paper: "white", look_mode: "asShot", stock_id: null, show_date: 0 });
   expect(frames.map((frame) => frame.photo_id)).toEqual([1, 2, 1, 0].map((place) => ids[place]));

@@ -9,8 +9,6 @@ import { toPhoto, unedited } from "@/lib/library/photos/photo-records";
 import type { Renders } from "@/lib/library/renders/renders";
 import { readSettings, writeSettings } from "@/lib/library/settings";
 
-export { MAX_BACKLOG } from "@/lib/library/capture/arrivals";
-
 export function createShutter(
   context: Context,
   renders: Renders,

@@ -18,7 +18,8 @@ export const toRow = (photo: NewPhoto): PhotoRow => ({
   editedAt: 0,
   renderPath: null,
   crashes: 0,
-  sidecarCurrent: true,
+  // When a shot falls back to its frame, the disk may have refused the sidecar that says so.
+  sidecarCurrent: photo.note === null,
   deletedAt: null,
 });
 

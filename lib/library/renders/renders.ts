@@ -95,15 +95,13 @@ export function createRenders(context: Context) {
     if (await files.exists(path)) return { path };
 
     const record = await requirePhoto(context, id);
-    const find = (size: RenderSize) =>
-      bestEffort("find an interim picture", interim(record, size, signal));
     if (!(await files.exists(record.originalPath))) {
       // Nothing better can be made any more.
-      const last = (await find(size)) ?? (await find("thumbnail"));
+      const last = (await interim(record, size)) ?? (await interim(record, "thumbnail"));
       if (last) return last;
     } else if (onInterim) {
-      const meanwhile = await find(size);
-      if (meanwhile) onInterim(await uriOf(context, meanwhile));
+      const show = (found: Render | null) => found && uriOf(context, found).then(onInterim);
+      await bestEffort("show an interim picture", interim(record, size, signal).then(show));
     }
     return queueRender(
       id,

@@ -14,10 +14,10 @@ test("a backup asks before it removes a deleted photo, and a restore brings that
   await seedLibrary(page, { photos: 3, entries: 1 });
   await openApp(page);
   await openTab(page, "Settings");
-  await expect(page.getByText("Never")).toBeVisible();
+  await expect(page.getByText("Never", { exact: true })).toBeVisible();
   await button(page, "Back up").click();
   await expect(page.getByText("3 photos and strips were new")).toBeVisible();
-  await expect(page.getByText("Never")).toBeHidden();
+  await expect(page.getByText("Never", { exact: true })).toBeHidden();
   const diary = (await opfsFiles(page, "drive")).find((file) => file.endsWith("diary.html"));
   expect(String(await readOpfs(page, diary))).toContain("Entry 1");
 

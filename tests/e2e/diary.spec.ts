@@ -1,11 +1,18 @@
 import type { Page } from "@playwright/test";
 
 import { promptText } from "@/constants/prompts";
+import { entryDraftPath } from "@/lib/library/paths";
 
 import { button, chooseStock, expect, openApp, openTab, shoot, test } from "./support/app";
 import { colourfulness, meanColour } from "./support/pixels";
 import { answer, openNewestPhoto, photoCells, shownPhoto, thumbnailOf } from "./support/roll";
-import { changeDatabase, seedLibrary, storedFiles, storedRows } from "./support/stored-data";
+import {
+  changeDatabase,
+  seedLibrary,
+  storedFile,
+  storedFiles,
+  storedRows,
+} from "./support/stored-data";
 
 const field = (page: Page) => page.getByRole("textbox", { name: "Diary entry" });
 const prompt = (page: Page) => page.getByRole("heading").last();
@@ -145,18 +152,18 @@ test("saving an emptied entry asks, then removes it and keeps the photo", async 
 test("text that was not saved is offered after a restart, until it is discarded", async ({
   page,
 }) => {
-  await seedLibrary(page, { photos: 1 });
+  const [id] = await seedLibrary(page, { photos: 1 });
   await openNewestPhoto(page);
   await button(page, "Diary").click();
   await page.getByRole("textbox").pressSequentially("Half a thought");
-  await expect
-    .poll(async () => (await storedFiles(page)).join())
-    .toMatch(/drafts\/entries\/[\w-]+\.json(,|$)/);
+  await expect(async () => {
+    expect(String(await storedFile(page, entryDraftPath(id)))).toContain("thought");
+  }).toPass();
 
   await openApp(page);
   await openTab(page, "Diary");
   await button(page, /^Unsaved draft/).click();
-  await expect(page.getByRole("textbox")).toHaveValue(/^Half a t/);
+  await expect(page.getByRole("textbox")).toHaveValue("Half a thought");
   await button(page, "Cancel").click();
   await answer(page, "Discard");
   await expect(button(page, /^Unsaved draft/)).toBeHidden();

@@ -1,8 +1,8 @@
 import { reportError } from "@/lib/common/error-log";
 import { UserError } from "@/lib/common/user-error";
 import type { ImageEncoder, SkiaApi } from "@/lib/gpu/types";
+import { formatOf } from "@/lib/model/formats";
 import type { Size } from "@/lib/model/geometry";
-import { isDng } from "@/lib/raw/parse-dng";
 import type { Unpacker } from "@/lib/raw/pooled-unpacker";
 
 import { createGpuJobs } from "./gpu-jobs";
@@ -10,7 +10,7 @@ import type { LinearImage } from "./linear-image";
 import { createNegative, meteringSize, viewOf } from "./negative";
 import { loadLight } from "./picture-light";
 import { rawImage } from "./raw/raw-image";
-import { checkStill } from "./still/check-still";
+import { type Decoding, planDecoding } from "./still/plan-decoding";
 import type { Still } from "./still/still";
 import { stillImage } from "./still/still-image";
 import type { TileRendererParts } from "./tile-renderer";
@@ -20,7 +20,7 @@ import type { Darkroom, Source, ViewfinderFrame } from "./types";
 /** What differs between a phone, a browser and a script. */
 export interface DarkroomParts extends TileRendererParts {
   unpacker: Unpacker;
-  openStill(skia: SkiaApi, source: Source): Promise<Still>;
+  openStill(skia: SkiaApi, decoding: Decoding): Promise<Still>;
   makeEncoder(size: Size): ImageEncoder;
 }
 
@@ -37,9 +37,10 @@ export function createDarkroom(parts: DarkroomParts): Darkroom {
   const jobs = createGpuJobs(parts);
 
   async function openImage(source: Source): Promise<LinearImage> {
-    if (isDng(source.bytes)) return rawImage(skia, unpacker, source);
-    checkStill(source.bytes);
-    return stillImage(await parts.openStill(skia, source), source.lighting);
+    const format = formatOf(source.bytes);
+    if (format === "dng") return rawImage(skia, unpacker, source);
+    const decoding = planDecoding(format, source.bytes, source.uri);
+    return stillImage(await parts.openStill(skia, decoding), decoding.orientation, source.lighting);
   }
 
   async function meterFrame({ source, gainEv }: ViewfinderFrame, size: Size): Promise<Reference> {

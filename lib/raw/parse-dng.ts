@@ -68,8 +68,10 @@ function checkWritten(bytes: Uint8Array, { layout, black, linearization, activeA
 export function parseDng(bytes: Uint8Array): ParsedDng {
   const directories = readDirectories(bytes);
   const [main] = directories;
-  if (!main && isDng(bytes)) throw damaged("it ends too early");
-  if (!main?.numbers("DNGVersion")) throw new UserError("This file is not a DNG.");
+  if (!isDng(bytes)) throw new UserError("This file is not a DNG.");
+  if (!main) throw damaged("it ends too early");
+  if (!main.numbers("DNGVersion"))
+    throw new UserError("This file is a TIFF or a camera maker's own RAW, not a DNG.");
   const [major, minor] = main.numbers("DNGBackwardVersion") ?? [1, 0];
   if (major > 1 || minor > 7) throw unsupported("a newer version of DNG");
   const image = directories.find(isRawImage);

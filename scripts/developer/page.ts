@@ -5,7 +5,7 @@ import { LoadSkiaWeb } from "@shopify/react-native-skia/lib/module/web/LoadSkiaW
 import { UserError } from "@/lib/common/user-error";
 import { createDarkroom, type DarkroomParts } from "@/lib/develop/darkroom";
 import { platformParts } from "@/lib/develop/platform-parts";
-import { checkSize } from "@/lib/develop/still/check-still";
+import { MAX_PIXELS, MAX_SIDE } from "@/lib/develop/still/plan-decoding";
 import type { Darkroom, Source } from "@/lib/develop/types";
 import { canvasEncoder } from "@/lib/gpu/image-encoder.web";
 import type { Jpeg, SkiaApi } from "@/lib/gpu/types";
@@ -60,7 +60,11 @@ function balanceFor({ kelvin, tint }: Recipe, bytes: Uint8Array): WhiteBalance |
 /** The darkroom never prints larger than its negative, so a wider picture is an enlarged print. */
 async function enlarge(print: Jpeg, width: number, type: string): Promise<Uint8Array> {
   const canvas = new OffscreenCanvas(width, Math.round((print.height * width) / print.width));
-  checkSize(canvas);
+  if (canvas.width * canvas.height > MAX_PIXELS || canvas.height > MAX_SIDE) {
+    throw new UserError(
+      `A print of ${canvas.width} × ${canvas.height} is too large. The limit is 64 MP.`,
+    );
+  }
   const context = canvas.getContext("2d", { alpha: false, willReadFrequently: true });
   if (!context) throw new Error("Not enough memory");
   context.imageSmoothingQuality = "high";

@@ -148,7 +148,7 @@ describe("bad files are refused with a reason", () => {
 
   test("something that is not a picture", async () => {
     await expect(develop(Buffer.from("Dear diary"))).rejects.toThrow(
-      "not a DNG, JPEG, PNG or HEIC",
+      "not a picture that this app can read",
     );
   });
 });

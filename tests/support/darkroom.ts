@@ -59,7 +59,7 @@ export async function nodeParts(): Promise<DarkroomParts> {
   return {
     skia,
     unpacker: { unpackRegion: async (...request) => unpackRegion(...request) },
-    openStill: async (_, { bytes }) => skiaStill(skia, bytes),
+    openStill: async (_, decoding) => skiaStill(skia, decoding),
     openGpuContext: () => openGpuContext(skia),
     createPrinter: (makeSurface) => createTilePrinter(skia, makeSurface),
     makeEncoder: (size) => jpegEncoder(skia, size, 92),

@@ -2,23 +2,28 @@ import { File } from "expo-file-system";
 import { ImageManipulator, SaveFormat } from "expo-image-manipulator";
 
 import { UserError } from "@/lib/common/user-error";
-import { checkSize, isHeic } from "@/lib/develop/still/check-still";
-import { skiaStill } from "@/lib/develop/still/skia-still";
-import type { Still } from "@/lib/develop/still/still";
-import type { Source } from "@/lib/develop/types";
 import type { SkiaApi } from "@/lib/gpu/types";
+import { FORMAT_NAMES } from "@/lib/model/formats";
 
-/** Skia has no HEIC decoder. The system's gives an upright JPEG that keeps the colour profile. */
-async function heicAsJpeg(uri: string): Promise<Uint8Array> {
-  const context = ImageManipulator.manipulate(uri);
+import type { Decoding } from "./plan-decoding";
+import { skiaStill } from "./skia-still";
+import type { Still } from "./still";
+
+/** The system's decoder gives an upright JPEG that keeps the colour profile. */
+async function throughSystem(uri: string, { format, longEdge }: Decoding): Promise<Uint8Array> {
+  const context = ImageManipulator.manipulate(
+    uri,
+    longEdge ? { maxWidth: longEdge, maxHeight: longEdge } : {},
+  );
   const image = await context
     .renderAsync()
     .catch((cause: unknown) => {
-      throw new UserError("This phone cannot read this HEIC picture.", { cause });
+      throw new UserError(`This phone cannot read this ${FORMAT_NAMES[format]} picture.`, {
+        cause,
+      });
     })
     .finally(() => context.release());
   try {
-    checkSize(image);
     const file = new File((await image.saveAsync({ format: SaveFormat.JPEG, compress: 1 })).uri);
     return await file.bytes().finally(() => file.delete());
   } finally {
@@ -26,6 +31,13 @@ async function heicAsJpeg(uri: string): Promise<Uint8Array> {
   }
 }
 
-export async function openStill(skia: SkiaApi, { bytes, uri }: Source): Promise<Still> {
-  return skiaStill(skia, uri && isHeic(bytes) ? await heicAsJpeg(uri) : bytes);
+/** Skia has no decoder for HEIC or AVIF, and cannot reduce a picture while it decodes it. */
+export async function openStill(skia: SkiaApi, decoding: Decoding): Promise<Still> {
+  const { format, uri, longEdge } = decoding;
+  if (!longEdge && format !== "heic" && format !== "avif") return skiaStill(skia, decoding);
+  if (!uri)
+    throw new UserError(
+      `This ${FORMAT_NAMES[format]} picture cannot be read from inside another file.`,
+    );
+  return skiaStill(skia, { format, bytes: await throughSystem(uri, decoding) });
 }

@@ -1,6 +1,7 @@
 import type { SkImage } from "@shopify/react-native-skia";
 
-import { checkSize, unreadable } from "@/lib/develop/still/check-still";
+import type { Decoding } from "@/lib/develop/still/plan-decoding";
+import { unreadable } from "@/lib/develop/still/refusals";
 import type { Still } from "@/lib/develop/still/still";
 import { handOver } from "@/lib/gpu/pixels";
 import { exactly } from "@/lib/gpu/shaders";
@@ -22,17 +23,18 @@ float4 main(float2 at) {
   return float4(code * pixel.a, pixel.a);
 }`;
 
+type Encoded = Pick<Decoding, "format" | "bytes">;
+
 /** Skia applies the EXIF orientation itself, and decodes nothing until it is made to. */
-function decode(skia: SkiaApi, bytes: Uint8Array): SkImage {
+function decode(skia: SkiaApi, { format, bytes }: Encoded): SkImage {
   // Skia on a phone would copy the whole buffer behind a view.
   const data = skia.Data.fromBytes(bytes.length < bytes.buffer.byteLength ? bytes.slice() : bytes);
   const lazy = skia.Image.MakeImageFromEncoded(data);
   data.dispose();
-  if (!lazy) throw unreadable();
+  if (!lazy) throw unreadable(format);
   try {
-    checkSize({ width: lazy.width(), height: lazy.height() });
     const image = lazy.makeNonTextureImage();
-    if (!image) throw unreadable();
+    if (!image) throw unreadable(format);
     return image;
   } finally {
     lazy.dispose();
@@ -44,8 +46,8 @@ function decode(skia: SkiaApi, bytes: Uint8Array): SkImage {
  * profile when drawing on it. The one space that can be asked for is Display P3, so each part goes
  * through that. Skia uploads only the pieces of a picture that is too large for a texture.
  */
-export function skiaStill(skia: SkiaApi, bytes: Uint8Array): Still {
-  const image = decode(skia, bytes);
+export function skiaStill(skia: SkiaApi, file: Encoded): Still {
+  const image = decode(skia, file);
   return {
     width: image.width(),
     height: image.height(),

@@ -2,14 +2,18 @@ import type { LinearImage, Resolution } from "@/lib/develop/linear-image";
 import { DISPLAY_LIGHT_SKSL, displayUniforms } from "@/lib/develop/scene/display-scene";
 import { PACK_SKSL } from "@/lib/develop/scene/packed-light";
 import { handOver } from "@/lib/gpu/pixels";
-import { shift } from "@/lib/model/geometry";
+import { type Orientation, shift } from "@/lib/model/geometry";
 import type { Lighting } from "@/lib/model/white-balance";
 import { rebalance } from "@/lib/raw/rebalance";
 
 import type { Still } from "./still";
 
 /** A finished picture, with its display curve undone just as the viewfinder undoes it. */
-export function stillImage(still: Still, lighting: Lighting): LinearImage {
+export function stillImage(
+  still: Still,
+  orientation: Orientation,
+  lighting: Lighting,
+): LinearImage {
   const bounds = { x: 0, y: 0, width: still.width, height: still.height };
   const { balancedFor } = lighting;
   const uniforms = displayUniforms(balancedFor, null, 0);
@@ -30,7 +34,7 @@ export function stillImage(still: Still, lighting: Lighting): LinearImage {
   return {
     isRaw: false,
     crop: bounds,
-    orientation: 1,
+    orientation,
     warp: null,
     gainTable: null,
     colour: {

@@ -1,3 +1,4 @@
+import { textAt } from "@/lib/model/formats";
 import { damaged, unlessRefused } from "@/lib/raw/refusals";
 
 import { TAG, TYPE_BYTES, type TagName } from "./tags";
@@ -104,7 +105,7 @@ export function readStated(directory: Directory, name: TagName, count: number): 
 
 /** Whether the bytes begin as a TIFF file does. */
 export function hasTiffHeader(bytes: Uint8Array): boolean {
-  const start = String.fromCharCode(...bytes.subarray(0, 4));
+  const start = textAt(bytes, 0, 4);
   return start === "II*\0" || start === "MM\0*";
 }
 
@@ -131,7 +132,8 @@ export function readDirectories(bytes: Uint8Array): Directory[] {
     const directory = openDirectory(view, offsets[i], entries, little);
     directories.push(directory);
     if (offsets.length === MAX_DIRECTORIES) continue;
-    unlessRefused(() => directory.numbers("SubIFDs"))?.forEach(follow);
+    for (const name of ["SubIFDs", "ExifIFD"] as const)
+      unlessRefused(() => directory.numbers(name))?.forEach(follow);
     if (end + 4 <= bytes.length) follow(view.getUint32(end, little));
   }
   return directories;

@@ -1,4 +1,4 @@
-/** TIFF and DNG tag numbers, under their names in the specifications. */
+/** TIFF, EXIF and DNG tag numbers, under their names in the specifications. */
 export const TAG = {
   NewSubFileType: 254,
   ImageWidth: 256,
@@ -12,6 +12,7 @@ export const TAG = {
   RowsPerStrip: 278,
   StripByteCounts: 279,
   PlanarConfiguration: 284,
+  DateTime: 306,
   TileWidth: 322,
   TileLength: 323,
   TileOffsets: 324,
@@ -22,6 +23,12 @@ export const TAG = {
   JPEGInterchangeFormatLength: 514,
   CFARepeatPatternDim: 33421,
   CFAPattern: 33422,
+  ExifIFD: 34665,
+  ExifVersion: 36864,
+  DateTimeOriginal: 36867,
+  DateTimeDigitized: 36868,
+  OffsetTimeOriginal: 36881,
+  ColorSpace: 40961,
   DNGVersion: 50706,
   DNGBackwardVersion: 50707,
   UniqueCameraModel: 50708,

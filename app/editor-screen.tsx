@@ -13,6 +13,8 @@ export function EditorScreen({ navigation, route }: ScreenProps<"Editor">) {
   const photo = usePhoto(route.params.photoId);
   const { preview, error } = usePreviewScene(route.params.photoId, LIVE_LONG_EDGE);
   const failure = error ?? photo.error;
+  // The system's Back may have left already, while a save was finishing.
+  const leave = () => navigation.isFocused() && navigation.goBack();
 
   return (
     <Screen>
@@ -21,10 +23,10 @@ export function EditorScreen({ navigation, route }: ScreenProps<"Editor">) {
           icon="alert-circle-outline"
           title="This photo cannot be edited"
           message={messageFor(failure, "It could not be opened. Nothing has been changed.")}
-          action={{ label: "Go back", onPress: () => navigation.goBack() }}
+          action={{ label: "Go back", onPress: leave }}
         />
       ) : photo.data ? (
-        <PhotoEditor photo={photo.data} preview={preview} onLeave={() => navigation.goBack()} />
+        <PhotoEditor photo={photo.data} preview={preview} onLeave={leave} />
       ) : (
         <Spinner label="Opening the photo" />
       )}

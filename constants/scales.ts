@@ -34,7 +34,7 @@ export const TINT: Scale = {
 export const FILL: Scale = {
   min: -100,
   max: 100,
-  step: 1,
+  step: 5,
   stride: 10,
   format: (fill) => signed(fill, 0),
 };
@@ -42,4 +42,12 @@ export const EFFECT_STRENGTH: Scale = { min: 0, max: 100, step: 1, stride: 5, fo
 
 export function zoomScale(max: number): Scale {
   return { min: 1, max, step: 0.01, stride: 0.5, format: (zoom) => `${zoom.toFixed(1)}×` };
+}
+
+/** A photo that follows no viewfinder frame is a straight print already. */
+export function fillScale(followsFrame: boolean): Scale {
+  const min = followsFrame ? FILL.min : 0;
+  const format = (fill: number) =>
+    fill === min ? "Straight" : fill === 0 ? "As framed" : FILL.format(fill);
+  return { ...FILL, min, format };
 }

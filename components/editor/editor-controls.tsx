@@ -3,7 +3,10 @@ import { ScrollView, View } from "react-native";
 
 import { Tab, TabList } from "@/components/ui/tabs";
 
-import { EffectsPanel, FilmPanel, LightPanel, type PanelProps } from "./panels";
+import { EffectsPanel } from "./effects-panel";
+import { FilmPanel } from "./film-panel";
+import { LightPanel } from "./light-panel";
+import type { PanelProps } from "./panel";
 
 const PANELS = [
   { name: "Film", icon: "film", Panel: FilmPanel },

@@ -23,6 +23,8 @@ export function PhotoEditor({ photo, preview, onLeave }: Props) {
   const { look, isOriginal, saving, allowLeaving, change, reset } = useEditor(photo, onLeave);
   const largeText = useLargeText();
   const cancel = () => {
+    // A save that has begun cannot be taken back, and leaves by itself.
+    if (saving.isPending) return;
     allowLeaving();
     onLeave();
   };
@@ -47,12 +49,13 @@ export function PhotoEditor({ photo, preview, onLeave }: Props) {
           {messageFor(saving.error, "The edit could not be saved. Try again.")}
         </Note>
       )}
+      {photo.note && <Note className="mx-4 mb-2">{photo.note}</Note>}
       {preview ? (
         <ComparePreview preview={preview} look={look} original={photo.captureLook} />
       ) : (
         <Spinner label="Opening the photo" />
       )}
-      <EditorControls look={look} onChange={change} />
+      <EditorControls look={look} preview={preview} onChange={change} />
     </>
   );
 }

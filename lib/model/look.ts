@@ -66,3 +66,9 @@ export function changeLook(look: Look, change: Partial<Look>): Look {
   const userSet = EFFECTS.filter((effect) => isSet(effect) && changed[effect] === after[effect]);
   return { ...changed, userSet };
 }
+
+/** A look without what belongs to one photo: its exposure, fill, balance and seed. */
+export function forOtherPhotos(look: Look): Look {
+  const { exposureEv, fill, balance, leakSeed } = NO_EFFECTS;
+  return { ...look, exposureEv, fill, balance, leakSeed };
+}

@@ -3,7 +3,7 @@ import { expect, test } from "vitest";
 
 import { transform } from "@/lib/model/matrix";
 import { parseDng } from "@/lib/raw/parse-dng";
-import { lab, patchLab, pixelAt, toLinear } from "@/tests/support/colour";
+import { deltaE, lab, patchLab, pixelAt, toLinear } from "@/tests/support/colour";
 import { develop } from "@/tests/support/darkroom";
 import { writeTestDng } from "@/tests/support/dng-writer";
 import { RATIONAL, SHORT } from "@/tests/support/dng-writer/tiff";
@@ -58,6 +58,52 @@ test.each([
     expect(step).toBeGreaterThan(-0.5);
     expect(step).toBeLessThan(7);
   }
+});
+
+const chromaOf = ([, a, b]) => Math.hypot(a, b);
+const hueFrom = ([, a0, b0], [, a, b]) =>
+  Math.abs((Math.atan2(a0 * b - b0 * a, a0 * a + b0 * b) * 180) / Math.PI);
+
+test.each([
+  ["a blue sky", [0.35, 0.55, 1], {}],
+  ["skin", [1, 0.6, 0.42], {}],
+  ["skin in tungsten light", [1, 0.6, 0.42], { light: "A" }],
+  ["a red lamp", [1, 0.08, 0.05], {}],
+  ["an amber lamp", [1, 0.45, 0.08], { cfa: [2, 1, 1, 0], shading: ["bayerMaps"] }],
+  ["a green lamp", [0.25, 1, 0.2], {}],
+  ["a sky in ProRAW", [0.35, 0.55, 1], { cfa: null, linearization: true }],
+])(
+  "%s keeps its hue, and takes no step, as it brightens past clipping",
+  async (_, colour, features) => {
+    const brightening = (x) => colour.map((value) => value * 2 ** (x / 80 - 1));
+    const picture = await develop(
+      dngOf(560, 8, brightening, { ...features, illuminants: ["A", "D65"] }),
+      { gainEv: -3 },
+    );
+    const tones = along(picture);
+    for (const [x, tone] of tones.entries()) {
+      // Beyond the code's range the plain print itself clips a channel.
+      if (Math.max(...pixelAt(picture, x, 4)) === 255) continue;
+      if (chromaOf(tone) > 8) expect(hueFrom(tones[40], tone), `hue at ${x}`).toBeLessThan(10);
+      if (chromaOf(tones[40]) < 25)
+        expect(deltaE(tone, tones[Math.max(x - 2, 0)]), `step at ${x}`).toBeLessThan(3);
+    }
+  },
+);
+
+test("a pale colour with one channel just clipped keeps its colour", async () => {
+  const pale = (x) => [1.1, 0.95, 0.8].map((value) => value * (0.8 + x / 200));
+  const picture = await develop(dngOf(64, 8, pale), { gainEv: -1 });
+  expect(deltaE(patchLab(picture, 56, 4, 2), lab(pale(56).map((value) => value / 2)))).toBeLessThan(
+    1.5,
+  );
+});
+
+test("a white sky between green leaves does not take their colour", async () => {
+  const at = (x) => (x % 32 < 16 ? [0.25, 0.6, 0.1] : grey(1.25));
+  expect(
+    chromaOf(patchLab(await develop(dngOf(96, 16, at), { gainEv: -2 }), 56, 8, 3)),
+  ).toBeLessThan(3);
 });
 
 test("a red lamp that clips only red stays red", async () => {

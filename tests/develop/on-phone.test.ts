@@ -6,12 +6,9 @@ import { hostObject, loadNative } from "@/tests/phone/harness/load-native";
 import { patchLab } from "@/tests/support/colour";
 import { AS_SHOT, decodePicture, phoneSkia, sourceOf } from "@/tests/support/darkroom";
 
-import { dngOf, drawScene, encode, grey, pixelsOf } from "./support";
+import { dngOf, drawScene, encode, grey, heicOf, pixelsOf } from "./support";
 
-const HEIC = {
-  ...sourceOf(Buffer.from("\0\0\0\x18ftypheic\0\0\0\0mif1heic")),
-  uri: "file:///a.heic",
-};
+const heic = (width, height) => ({ ...sourceOf(heicOf(width, height)), uri: "file:///a.heic" });
 const look = { ...defaultLook("daylight-200", 1), grain: 0, halation: 0 };
 
 /** The app's darkroom with its native files, over a system that turns any HEIC into `decoded`. */
@@ -27,6 +24,7 @@ async function phoneWith(decoded) {
     },
   };
   const renderAsync = async () => (decoded ? image : Promise.reject(new Error("Could not load")));
+  const manipulate = vi.fn(() => ({ renderAsync, release: released }));
   const AppState = fakeAppState();
   const skia = await phoneSkia();
   const { MakeOffscreen } = skia.Surface;
@@ -45,7 +43,7 @@ async function phoneWith(decoded) {
       "react-native": { AppState },
       "@shopify/react-native-skia": { Skia: hostObject(skia) },
       "expo-image-manipulator": {
-        ImageManipulator: { manipulate: () => ({ renderAsync, release: released }) },
+        ImageManipulator: { manipulate },
         SaveFormat: { JPEG: "jpeg" },
       },
       "expo-file-system": {
@@ -64,24 +62,45 @@ async function phoneWith(decoded) {
     onFlush,
     files,
     released,
+    manipulate,
     darkroom: phone.require("@/lib/develop/app-darkroom").appDarkroom(),
   };
 }
 
 test("a HEIC is developed through the system's decoder, and leaves nothing behind", async () => {
   const { darkroom, files, released } = await phoneWith(pixelsOf(16, 24, () => [60, 110, 200]));
-  const negative = await darkroom.open(HEIC, AS_SHOT);
+  const negative = await darkroom.open(heic(16, 24), AS_SHOT);
   const print = await decodePicture((await negative.print(look, null)).bytes);
   expect([negative.isRaw, print.width, print.height]).toEqual([false, 16, 24]);
   expect(patchLab(print, 8, 12, 4)[2]).toBeLessThan(-25);
   expect([files.size, released.mock.calls.length]).toEqual([0, 2]);
 });
 
+test("a HEIC that the system cannot decode is refused by name", async () => {
+  await expect((await phoneWith(null)).darkroom.open(heic(16, 24), AS_SHOT)).rejects.toThrow(
+    "cannot read this HEIC",
+  );
+});
+
 test.each([
-  ["cannot read this HEIC", null],
-  ["too large", { width: 16320, height: 12240 }],
-])("a HEIC is refused with “%s”", async (message, decoded) => {
-  await expect((await phoneWith(decoded)).darkroom.open(HEIC, AS_SHOT)).rejects.toThrow(message);
+  [16320, 12240, 4080],
+  [12000, 9000, 4000],
+])("a picture of %i × %i is reduced as it is decoded", async (width, height, longEdge) => {
+  const { darkroom, manipulate } = await phoneWith(pixelsOf(16, 12, () => grey(100)));
+  const jpeg = Buffer.from(
+    await encode(
+      pixelsOf(16, 12, () => grey(100)),
+      "jpeg",
+    ),
+  );
+  jpeg.writeUInt32BE(height * 65536 + width, jpeg.indexOf(Buffer.from([0xff, 0xc0])) + 5);
+  for (const source of [heic(width, height), { ...sourceOf(jpeg), uri: "file:///a.jpg" }]) {
+    expect((await darkroom.open(source, AS_SHOT)).size).toEqual({ width: 16, height: 12 });
+    expect(manipulate).toHaveBeenLastCalledWith(source.uri, {
+      maxWidth: longEdge,
+      maxHeight: longEdge,
+    });
+  }
 });
 
 test("a photo that is developing when the phone is locked is finished on return", async () => {
@@ -105,7 +124,12 @@ test("a preview draws on the UI thread with nothing but its closure", async () =
   const preview = await negative.preview(16);
   const { lightOf } = require("@/tests/develop/light-of");
   const scene = (frame) =>
-    worklets.runOnUISync(lightOf, preview.scene, defaultLook("daylight-200", 1), frame);
+    worklets.runOnUISync(
+      lightOf,
+      preview.scene,
+      { ...look, fill: 50, balance: preview.shotBalance },
+      frame,
+    );
   expect(patchLab(await drawScene(scene, { width: 8, height: 8 }), 4, 4, 4)[0]).toBeCloseTo(
     49.5,
     0,

@@ -130,3 +130,32 @@ test("a full-size print scaled down matches a small one", async () => {
   });
   expect(mean(differences)).toBeLessThan(1.5);
 });
+
+test("a preview follows fill and balance as the print does", async () => {
+  const bytes = dngOf(64, 48, (x, y) => (x < 32 ? [0.03, 0.02, 0.015] : grey(0.4 + y / 100)), {
+    illuminants: ["A", "D65"],
+  });
+  const change = { fill: 70, balance: { kelvin: 4200, tint: 12 } };
+  const preview = await (await (await nodeDarkroom()).open(sourceOf(bytes), AS_SHOT)).preview(64);
+  const live = await drawScene(
+    preview.scene({ ...defaultLook("daylight-200", 1), ...change }),
+    preview,
+  );
+  expect(largestDifference(live, await develop(bytes, change))).toBeLessThanOrEqual(2);
+});
+
+test("a part of a print is those pixels of the whole", async () => {
+  const bytes = dngOf(1700, 12, (x, y) => grey(0.2 + 0.1 * Math.sin(x * y)), { orientation: 6 });
+  const negative = await (
+    await nodeDarkroom({ makeEncoder: losslessEncoder })
+  ).open(sourceOf(bytes), AS_SHOT);
+  const look = { ...defaultLook("mono-400", 1), vignette: 40 };
+  const [whole, part] = [
+    await negative.print(look, null),
+    await negative.print(look, null, { x: 1001, y: 3, width: 40, height: 6 }),
+  ];
+  const wanted = pixelsOf(40, 6, (x, y) =>
+    pixelAt({ ...whole, data: whole.bytes }, 1001 + x, 3 + y),
+  );
+  expect(largestDifference({ data: part.bytes }, wanted)).toBeLessThanOrEqual(1);
+});

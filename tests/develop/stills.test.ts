@@ -13,7 +13,7 @@ import { decodePicture, develop } from "@/tests/support/darkroom";
 import { hasSamples, readSample } from "@/tests/support/samples";
 import { loadSkia } from "@/tests/support/skia";
 
-import { drawScene, encode, grey, largestDifference, pixelsOf, range } from "./support";
+import { drawScene, encode, grey, heicOf, largestDifference, pixelsOf, range } from "./support";
 
 const sceneCodes = (codes) => codes.map((code) => toCode(fromDisplay(code / 255)));
 
@@ -96,6 +96,44 @@ test.skipIf(!hasSamples)("Display P3 is converted (skipped without the sample fi
   expect(deltaE(lab(pixelAt(picture, x, y).map(toLinear)), wanted)).toBeLessThan(1.5);
 });
 
+test("a PNG is turned by its EXIF orientation", async () => {
+  const png = Buffer.from(
+    await encode(pixelsOf(32, 16, (x, y) => grey(x < 8 && y < 8 ? 220 : 30))),
+  );
+  const exif = Buffer.from(
+    piexif.dump({ "0th": { [piexif.ImageIFD.Orientation]: 6 } }).slice(6),
+    "latin1",
+  );
+  const chunk = Buffer.concat([
+    Buffer.from([0, 0, 0, exif.length]),
+    Buffer.from("eXIf"),
+    exif,
+    Buffer.alloc(4),
+  ]);
+  const picture = await develop(Buffer.concat([png.subarray(0, 33), chunk, png.subarray(33)]));
+  expect([picture.width, pixelAt(picture, 12, 4)[1] > 200]).toEqual([16, true]);
+});
+
+test("a Samsung panorama, whose trailer takes the place of its end marker, opens whole", async () => {
+  const jpeg = Buffer.from(
+    await encode(
+      pixelsOf(32, 32, (x, y) => grey(x * y)),
+      "jpeg",
+    ),
+  );
+  const block = Buffer.from("clip\xff\xd8\xff\xc0 and more", "latin1");
+  const words = (...values) => Buffer.from(Uint32Array.from(values).buffer);
+  const index = Buffer.concat([Buffer.from("SEFH"), words(106, 1, 0, block.length, block.length)]);
+  const panorama = Buffer.concat([
+    jpeg.subarray(0, -2),
+    block,
+    index,
+    words(index.length),
+    Buffer.from("SEFT"),
+  ]);
+  expect(await develop(panorama)).toEqual(await develop(jpeg));
+});
+
 test("what is transparent lies on white paper that does not glow", async () => {
   const picture = await develop(await encode(pixelsOf(2, 2, () => [0, 0, 0, 0])), { gainEv: -1 });
   expect(toLinear(pixelAt(picture, 1, 1)[1])).toBeCloseTo(0.5, 1);
@@ -144,6 +182,32 @@ describe("bad files are refused with a reason", () => {
     const jpeg = Buffer.from(await encode(noise, "jpeg"));
     jpeg.writeUInt32BE(0x40004000, jpeg.indexOf(Buffer.from([0xff, 0xc0])) + 5);
     await expect(develop(jpeg)).rejects.toThrow("too large (16384 × 16384)");
+  });
+
+  test("a 35-byte GIF, a WebP and a HEIC that claim to be, before anything is decoded", async () => {
+    const gif = (screen, frame) =>
+      Buffer.from(`474946383961${screen}800000000000ffffff2c00000000${frame}0002024401003b`, "hex");
+    await expect(develop(gif("204e204e", "01000100"))).rejects.toThrow(
+      "GIF picture is too large (20000 × 20000)",
+    );
+    await expect(develop(gif("01000100", "401f401f"))).rejects.toThrow(
+      "GIF picture is too large (8000 × 8000)",
+    );
+    const webp = Buffer.from("RIFF\x12\0\0\0WEBPVP8L\x05\0\0\0\x2f\xff\xff\xff\x0f\0", "latin1");
+    await expect(develop(webp)).rejects.toThrow("WebP picture is too large (16384 × 16384)");
+    await expect(develop(heicOf(30000, 20000))).rejects.toThrow(
+      "HEIC picture is too large (30000 × 20000)",
+    );
+  });
+
+  test.each([
+    ["\xff\x0a", "a JPEG XL picture"],
+    ["\0\0\0\x14ftypqt  ", "a video"],
+    ["BM", "a BMP picture"],
+    ["%PDF-1.7", "a PDF"],
+    ["", "empty"],
+  ])("%j, by its name: %s", async (start, name) => {
+    await expect(develop(Buffer.from(start, "latin1"))).rejects.toThrow(`This file is ${name}.`);
   });
 
   test("something that is not a picture", async () => {

@@ -45,3 +45,15 @@ export async function drawScene(scene, frame, exposureEv = 0): Promise<Pixels> {
 /** The largest difference between two pictures, in code values. */
 export const largestDifference = (a: Pixels, b: Pixels) =>
   a.data.reduce((most, code, index) => Math.max(most, Math.abs(code - b.data[index])), 0);
+
+/** As much of a HEIC as is read before the system decodes it: the sizes of a tile and of the picture. */
+export function heicOf(width, height) {
+  const words = (...values) => Buffer.from(Uint32Array.from(values).buffer).swap32();
+  const box = (name, ...parts) =>
+    Buffer.concat([words(8 + Buffer.concat(parts).length), Buffer.from(name), ...parts]);
+  const sizes = [box("ispe", words(0, 8, 8)), box("ispe", words(0, width, height))];
+  return Buffer.concat([
+    box("ftyp", Buffer.from("heic\0\0\0\0mif1heic")),
+    box("meta", words(0), box("iprp", box("ipco", ...sizes))),
+  ]);
+}

@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 import { expect, test } from "vitest";
 
-import { multiply, transform } from "@/lib/model/matrix";
+import { divide, multiply, transform } from "@/lib/model/matrix";
 import { balanceOf, whiteOf } from "@/lib/raw/colour/temperature";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { rebalance } from "@/lib/raw/rebalance";
@@ -86,6 +86,33 @@ test.each([3200, 4000, 7500])(
     expect(deltaE(lab(frame), lab(developOnCpu(bytes, chosen).at(7, 22)))).toBeLessThan(3);
   },
 );
+
+/** What a file's as-shot grey becomes under a balance, in linear sRGB. */
+function castOf(colour, balance) {
+  const { neutral, toSrgb } = colour(balance);
+  return transform(toSrgb, divide(colour(null).neutral, neutral));
+}
+
+const hueless = (rgb) => lab(rgb.map((value) => (0.18 * value) / rgb[1]));
+
+test("any file, however it is labelled, takes the viewfinder's cast and round-trips its own balance", () => {
+  const property = fc.property(
+    anyFeatures,
+    fc.boolean(),
+    fc.constantFrom(3200, 4000, 5500, 7500),
+    (features, swapped, kelvin) => {
+      const main = swapped ? { 50778: [SHORT, [21]], 50779: [SHORT, [17]] } : {};
+      const { colour } = parseDng(
+        writeTestDng(greyCard, { ...features, illuminants: ["A", "D65"] }, { main }).bytes,
+      );
+      const { balance } = colour(null);
+      expect(deltaE(hueless(castOf(colour, balance)), lab(GREY))).toBeLessThan(0.1);
+      const live = transform(rebalance(balance, { kelvin, tint: 0 }), GREY);
+      expect(deltaE(hueless(castOf(colour, { kelvin, tint: 0 })), hueless(live))).toBeLessThan(0.5);
+    },
+  );
+  fc.assert(property, { seed: 8 });
+});
 
 test("rebalancing there and back changes nothing", async () => {
   await fc.assert(

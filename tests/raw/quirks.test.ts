@@ -75,3 +75,22 @@ test("a white balance of zeros is taken for daylight", () => {
     DAYLIGHT.balancedFor,
   );
 });
+
+const cropWith = (raw) => parseDng(writeTestDng(PATCHES, {}, { raw }).bytes).crop;
+
+test("a crop of zeros is no crop, and a user crop is taken unless it makes no sense", () => {
+  const whole = { x: 0, y: 0, width: 45, height: 30 };
+  expect(cropWith({ 50720: [LONG, [0, 0]] })).toEqual(whole);
+  expect(cropWith({ 51125: [RATIONAL, [0.1, 0.2, 0.9, 1]] })).toEqual({
+    x: 9,
+    y: 3,
+    width: 36,
+    height: 24,
+  });
+  expect(cropWith({ 51125: [RATIONAL, [0, 0, 0, 0]] })).toEqual(whole);
+});
+
+test("a strip whose byte count is short unpacks whole", () => {
+  const { bytes, samples } = writeTestDng(PATCHES, {}, { raw: { 279: [LONG, [100]] } });
+  expect(firstDifference(unpackAll(bytes), samples)).toBe(-1);
+});

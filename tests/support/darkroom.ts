@@ -86,6 +86,8 @@ const darkrooms = {};
 interface Developing extends Partial<Framing> {
   /** Without one, the result is the plain scene, clipped and sRGB-encoded. */
   look?: Look;
+  /** For a picture with no film. */
+  fill?: number;
   longEdge?: number;
   /** The viewfinder's frame, to be matched. */
   frame?: Uint8Array;
@@ -93,7 +95,7 @@ interface Developing extends Partial<Framing> {
 
 /** Develops a file to exact pixels. */
 export async function develop(bytes: Uint8Array, options: Developing = {}): Promise<Pixels> {
-  const { look, longEdge = null, frame, ...framing } = options;
+  const { look, fill = 0, longEdge = null, frame, ...framing } = options;
   const skia = await loadSkia();
   const darkroom = await (darkrooms[look ? "film" : "plain"] ??= nodeDarkroom({
     makeEncoder: losslessEncoder,
@@ -105,7 +107,10 @@ export async function develop(bytes: Uint8Array, options: Developing = {}): Prom
     frame && { source: sourceOf(frame), gainEv: framing.gainEv ?? 0 },
   );
   try {
-    const print = await negative.print(look ?? defaultLook("daylight-200", 0), longEdge);
+    const print = await negative.print(
+      look ?? { ...defaultLook("daylight-200", 0), fill },
+      longEdge,
+    );
     return { width: print.width, height: print.height, data: print.bytes };
   } finally {
     negative.dispose();

@@ -86,12 +86,17 @@ function levels(features: Features, active: Size, channels: number) {
 
 /**
  * Writes a DNG that should develop back to `picture`, and returns the samples that it stored.
- * `raw` and `main` replace tags of the raw image and of IFD0, for making faulty files.
+ * `raw` and `main` replace tags of the raw image and of IFD0, for making faulty files, and
+ * `sense` changes each sample's level, for noise and bad pixels.
  */
 export function writeTestDng(
   picture: Picture,
   chosen: Partial<Features> = {},
-  { raw, main }: { raw?: Fields; main?: Fields } = {},
+  {
+    raw,
+    main,
+    sense = (level) => level,
+  }: { raw?: Fields; main?: Fields; sense?(level: number, x: number, y: number): number } = {},
 ) {
   const features = { ...PLAIN, ...chosen };
   const { cfa, masked, border, cropFraction, baselineEv, baselineOffset } = features;
@@ -116,7 +121,12 @@ export function writeTestDng(
         const filter = cfa ? cfa[(y & 1) * 2 + (x & 1)] : channel;
         const gain = gainAt(opcodes, active, { x, y, colour: filter, bayer: cfa !== null });
         const index = ((y + masked[0]) * stored.width + x + masked[1]) * channels + channel;
-        samples[index] = encode(camera[filter] / gain / 2 ** baselineEv, x, y, channel);
+        samples[index] = encode(
+          sense(camera[filter] / gain / 2 ** baselineEv, x, y),
+          x,
+          y,
+          channel,
+        );
       }
     }
   }

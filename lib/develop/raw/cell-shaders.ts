@@ -80,7 +80,8 @@ float4 main(float2 at) {
 
   float3 peak = float3(cell.x, max(cell.y, cell.z), cell.w);
   if (most(peak) > ${NEARLY_CLIPPED}) light = recover(light, peak, mergeGreens(gain), surroundings.eval(at));
-  light = withoutFringe(light, min(min(low.y, low.z), min(cell.y, cell.z)), max(max(high.y, high.z), peak.g));
+  // One clipped green among the neighbours may be only a hot pixel.
+  light = withoutFringe(light, min(min(low.y, low.z), min(cell.y, cell.z)), max(min(high.y, high.z), peak.g));
   return packCell(light + pedestal, max(max(bad.x, bad.y), max(bad.z, bad.w)));
 }`;
 

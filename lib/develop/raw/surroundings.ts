@@ -20,7 +20,9 @@ float4 main(float2 at) {
   float3 level = max(levelOf(tripleAt(at)), 1e-5);
   float3 clipped = step(${NEARLY_CLIPPED}, level);
   float3 light = rebuild(level * mergeGreens(${sensor.gainSksl}), clipped, surroundings.eval(at));
-  float weight = pow(min(most(level) / ${NEARLY_CLIPPED}, 1.0), 6.0);
+  // Green beside a highlight is far more often leaves against the sky than the edge of a green lamp.
+  float greenness = saturate(4.0 - 4.0 * max(light.r, light.b) / light.g);
+  float weight = pow(min(most(level) / ${NEARLY_CLIPPED}, 1.0), 6.0 + 20.0 * greenness);
   return pack(light / most(light) * weight * step(dot(clipped, float3(1.0)), clippedAllowed));
 }`;
 

@@ -8,6 +8,10 @@ const MAX_SHIFT = 4;
 /** Slopes are judged by direction from about this many stops a pixel, so no one edge decides. */
 const CLEAR_SLOPE = 0.1;
 
+const AGREEMENT_REACH = 3;
+/** Squared directions, summed over that square, that noise alone may give. */
+const PLAIN_ENERGY = 3;
+
 /** The slope across, then down, at each pixel. Zero along the frame's border. */
 export function slopesOf({ width, height }: Size, tones: Float32Array): Float32Array {
   const slopes = new Float32Array(2 * tones.length);
@@ -66,6 +70,37 @@ function shifted(source: Metering, offset: Point): Metering {
     }
   }
   return { width, height, light: moved };
+}
+
+/** Sums over a square that reaches `reach` pixels from each. */
+function sumsAround({ width, height }: Size, values: Float32Array, reach: number): Float32Array {
+  const along = (source: Float32Array, stride: number, count: number) =>
+    source.map((_, at) => {
+      const place = Math.floor(at / stride) % count;
+      let sum = 0;
+      for (let step = -Math.min(reach, place); step <= reach && place + step < count; step++)
+        sum += source[at + step * stride];
+      return sum;
+    });
+  return along(along(values, 1, width), width, height);
+}
+
+/**
+ * For each pixel of two aligned pictures: near 1 where they show the same shapes, near −1 where they
+ * show different ones, and 0 where both are too plain to tell.
+ */
+export function agreementOf(picture: Metering, frame: Metering): Float32Array {
+  const [own, seen] = [picture, frame].map(directionsOf);
+  const perPixel = (term: (at: number) => number) =>
+    sumsAround(
+      picture,
+      new Float32Array(own.length / 2).map((_, pixel) => term(2 * pixel) + term(2 * pixel + 1)),
+      AGREEMENT_REACH,
+    );
+  const shared = perPixel((at) => own[at] * seen[at]);
+  return perPixel((at) => (own[at] ** 2 + seen[at] ** 2) / 2).map((all, pixel) =>
+    clamp((4 * (shared[pixel] - 0.6 * all)) / (all + PLAIN_ENERGY), -1, 1),
+  );
 }
 
 /**

@@ -14,7 +14,7 @@ export function planFill(tones: Float32Array, grid: ToneGrid, framedEv: GridValu
   const broad = grid.average({
     values: tones,
     weights: tones.map(() => 1),
-    reach: [5, 2],
+    reach: [0.42, 0.22],
     fallback: eachNode((tone) => tone),
   });
   const both = broad.map((tone, node) => {

@@ -1,21 +1,19 @@
 import { clamp } from "@/lib/model/scale";
 
-import { align, slopesOf } from "./align";
+import { agreementOf, align, slopesOf } from "./align";
 import { luminanceOf, type Metering, tonesOf } from "./metering";
-import { eachNode, GRID, type GridValues, type ToneGrid } from "./tone-grid";
+import { eachNode, type GridValues, type ToneGrid } from "./tone-grid";
 
 /** Tones of a frame beyond these are crushed or blown, and say only "at least this dark or bright". */
 const FRAME_RANGE = [-6.5, 4];
-/** Per stop of tone, how fast a phone's gain may fall or rise. */
-const CURVE_SLOPE = [-0.65, 0.35];
 /** Likeness from which a frame is followed at all, and from which it is followed in full. */
 const LIKENESS = [0.2, 0.45];
 /** Each round is more local, and leaves out pixels that are further than `doubt` stops from the last. */
 const ROUNDS = [
-  { reach: [12, 1], doubt: 1 },
-  { reach: [4, 1], doubt: 0.7 },
-  { reach: [1, 1], doubt: 0.55 },
-  { reach: [1, 0], doubt: 0.45 },
+  { reach: [0.57, 0.17], doubt: 0.9 },
+  { reach: [0.38, 0.17], doubt: 0.7 },
+  { reach: [0.17, 0.17], doubt: 0.55 },
+  { reach: [0.17, 0.05], doubt: 0.45 },
 ] as const;
 /** In stops a pixel. Pixels across an edge mix two tones, and stay misaligned by a little. */
 const EDGE_SLOPE = 0.3;
@@ -29,35 +27,6 @@ export interface FrameMatch {
   saturation: GridValues;
 }
 
-/** The gain for each tone, from pairing tones by rank, which no movement upsets. */
-function curveByRank(tones: Float32Array, seen: Float32Array): (tone: number) => number {
-  const [own, theirs] = [tones.slice().sort(), seen.slice().sort()];
-  const gainAt = (tone: number) => {
-    const above = own.findIndex((other) => other >= tone);
-    const rank = clamp(
-      above < 0 ? own.length : above,
-      Math.floor(0.01 * own.length),
-      Math.floor(0.99 * (own.length - 1)),
-    );
-    return theirs[rank] - own[rank];
-  };
-  const middle = Math.round(
-    clamp(own[own.length >> 1], GRID.darkestTone, GRID.darkestTone + GRID.slices - 1),
-  );
-  const curve = new Map([[middle, gainAt(middle)]]);
-  for (const step of [1, -1]) {
-    const [least, most] = step > 0 ? CURVE_SLOPE : [-CURVE_SLOPE[1], -CURVE_SLOPE[0]];
-    for (
-      let tone = middle + step, last = gainAt(middle);
-      Math.abs(tone - middle) < GRID.slices;
-      tone += step
-    ) {
-      curve.set(tone, (last += clamp(gainAt(tone) - last, least, most)));
-    }
-  }
-  return (tone) => curve.get(tone) ?? 0;
-}
-
 /** Red's and blue's departure from grey, as shares of luminance. */
 function coloursOf(metering: Metering): Float32Array {
   const luminance = luminanceOf(metering);
@@ -65,6 +34,8 @@ function coloursOf(metering: Metering): Float32Array {
     (_, at) => metering.light[3 * (at >> 1) + 2 * (at & 1)] / luminance[at >> 1] - 1,
   );
 }
+
+const isInRange = (tone: number) => tone > FRAME_RANGE[0] && tone < FRAME_RANGE[1];
 
 /** Falls smoothly from 1 to nothing as an error reaches its limit. */
 const trust = (error: number, limit: number) => Math.max(1 - (error / limit) ** 2, 0) ** 2;
@@ -108,31 +79,34 @@ export function matchFrame(
     );
   });
 
-  let gainEv = eachNode(curveByRank(tones, seen));
-  let weights = evidence;
-  for (const [index, { reach, doubt }] of ROUNDS.entries()) {
-    const expected = grid.read(gainEv);
-    const errors = expected.map(
-      (gain, pixel) => seen[pixel] - clamp(tones[pixel] + gain, FRAME_RANGE[0], FRAME_RANGE[1]),
+  // The first guess comes only from where the two plainly show the same shapes.
+  const agreement = agreementOf(picture, frame);
+  const none = eachNode(() => 0);
+  const wanted = seen.map((tone, pixel) => tone - tones[pixel]);
+  let weights = evidence.map((weight, pixel) =>
+    isInRange(seen[pixel]) ? weight * Math.max(agreement[pixel], 0) ** 2 : 0,
+  );
+  const byTone = grid.average({ values: wanted, weights, reach: [0.85, 0.45], fallback: none });
+  let gainEv = grid.average({ values: wanted, weights, reach: [0.8, 0.1], fallback: byTone });
+
+  for (const { reach, doubt } of ROUNDS) {
+    const errors = grid
+      .read(gainEv)
+      .map(
+        (gain, pixel) => seen[pixel] - clamp(tones[pixel] + gain, FRAME_RANGE[0], FRAME_RANGE[1]),
+      );
+    weights = evidence.map(
+      (weight, pixel) => weight * trust(errors[pixel], doubt * (1.01 + agreement[pixel])),
     );
-    weights = evidence.map((weight, pixel) => weight * trust(errors[pixel], doubt));
-    // The first round starts afresh, so that a tone which only one of the two has keeps nothing of its rank.
-    const [base, values] =
-      index === 0
-        ? [eachNode(() => 0), expected.map((gain, pixel) => gain + errors[pixel])]
-        : [gainEv, errors];
-    const fallback =
-      index === 0
-        ? grid.average({ values, weights, reach: [12, 12], fallback: base })
-        : eachNode(() => 0);
+    const earlier = gainEv;
     gainEv = grid
-      .average({ values, weights, reach, fallback })
-      .map((gain, node) => base[node] + gain);
+      .average({ values: errors, weights, reach, fallback: none })
+      .map((change, node) => earlier[node] + change);
   }
   const saturation = grid.average({
     values: saturations,
     weights: weights.map((weight, pixel) => weight * Math.min(4 * ownChroma[pixel], 1)),
-    reach: [2, 1],
+    reach: [0.27, 0.17],
     fallback: eachNode(() => 1),
   });
 

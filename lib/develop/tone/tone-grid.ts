@@ -20,18 +20,14 @@ export const eachNode = (valueAt: (tone: number, node: number) => number): GridV
     valueAt(GRID.darkestTone + Math.floor(node / SLICE), node),
   );
 
-/** Weights of 1, 2, 1 along one axis, `rounds` times over. */
-function blur(values: GridValues, stride: number, count: number, rounds: number) {
-  for (let start = 0; start < NODES; start++) {
-    if (Math.floor(start / stride) % count !== 0) continue;
-    const last = start + stride * (count - 1);
-    for (let round = 0; round < rounds; round++) {
-      for (let at = start, before = 0; at <= last; at += stride) {
-        const own = values[at];
-        values[at] = 0.5 * own + 0.25 * (before + (at < last ? values[at + stride] : 0));
-        before = own;
-      }
-    }
+/** Along one axis, with a tail that falls by `fade` a node: one pass forwards and one back. */
+function blur(values: GridValues, stride: number, count: number, fade: number) {
+  for (let block = 0; fade > 0 && block < NODES; block += stride * count) {
+    const [end, last] = [block + stride * count, block + stride * (count - 1)];
+    for (let at = block + stride; at < end; at++) values[at] += fade * values[at - stride];
+    for (let at = last; at < end; at++) values[at] /= 1 - fade * fade;
+    for (let at = last - 1; at >= block; at--) values[at] += fade * values[at + stride];
+    for (let at = block; at < end; at++) values[at] *= (1 - fade) ** 2;
   }
 }
 
@@ -59,7 +55,7 @@ function ease(gains: GridValues, weights: GridValues) {
 export interface Averaging {
   values: Float32Array;
   weights: Float32Array;
-  /** Rounds of blur across the frame and in tone. */
+  /** How much of its weight a pixel keeps with each node of distance, across the frame and in tone. */
   reach: readonly [place: number, tone: number];
   /** What nodes take that have no pixels near them. */
   fallback: GridValues;

@@ -4,14 +4,11 @@ import type {
   SkRuntimeEffect,
   SkShader,
   SkSurface,
-  TileMode,
 } from "@shopify/react-native-skia";
 
 import { CLAMP, LINEAR, NO_MIPMAP, REPLACE } from "@/lib/gpu/skia-enums";
 import type { MakeSurface, SkiaApi } from "@/lib/gpu/types";
 import type { Size } from "@/lib/model/geometry";
-
-const REPEAT: TileMode.Repeat = 1;
 
 export function compile(skia: SkiaApi, source: string): SkRuntimeEffect {
   "worklet";
@@ -35,21 +32,10 @@ export function clamped(image: SkImage): SkShader {
   return image.makeShaderOptions(CLAMP, CLAMP, LINEAR, NO_MIPMAP);
 }
 
-export function repeated(image: SkImage): SkShader {
-  "worklet";
-  return image.makeShaderOptions(REPEAT, REPEAT, LINEAR, NO_MIPMAP);
-}
-
 /** A cubic B-spline, which shows no trace of the pixel grid however far it is magnified. */
 export function smoothed(image: SkImage): SkShader {
   "worklet";
   return image.makeShaderCubic(CLAMP, CLAMP, 1, 0);
-}
-
-/** The uniform that turns a pixel of `size` into the same place on `image`. */
-export function scaleOnto(image: SkImage, size: Size): number[] {
-  "worklet";
-  return [image.width() / size.width, image.height() / size.height];
 }
 
 /** Paints the shader over a frame at the origin and disposes it. */

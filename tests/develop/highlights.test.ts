@@ -20,7 +20,7 @@ const anyBalance = fc.option(
 /** Two stops to each 32 pixels, from well under the sensor's limit to well over it. */
 const ramp = (colour) => (x) => colour.map((value) => value * 2 ** (x / 16 - 1));
 const along = (picture) =>
-  range(picture.width).map((x) => lab(pixelAt(picture, x, 4).map(toLinear)));
+  range(picture.width).map((x) => lab(pixelAt(picture, x, picture.height / 2).map(toLinear)));
 
 test("a blown area is white and as bright as a lamp, whatever the file and the balance", async () => {
   await fc.assert(
@@ -77,7 +77,10 @@ test.each([
   async (_, colour, features) => {
     const brightening = (x) => colour.map((value) => value * 2 ** (x / 80 - 1));
     const picture = await develop(
-      dngOf(560, 8, brightening, { ...features, illuminants: ["A", "D65"] }),
+      dngOf(560, features.shading ? 48 : 8, brightening, {
+        ...features,
+        illuminants: ["A", "D65"],
+      }),
       { gainEv: -3 },
     );
     const tones = along(picture);

@@ -33,10 +33,9 @@ float3 rebuild(float3 light, float3 clipped, float4 surrounding) {
   // Surroundings of another colour than what is left of this one say nothing about it.
   float mismatch = dot(known, abs(light - implied)) / max(amount, 1e-6);
   implied = mix(implied, float3(amount / dot(known, float3(1.0))), saturate(5.0 * mismatch - 0.5));
-  light = mix(light, max(light, implied), clipped);
   // Whatever the surroundings say, no natural light has less green than this.
-  float leastGreen = max(min(light.r, light.b), 0.9 * sqrt(max(light.r * light.b, 0.0)));
-  return float3(light.r, mix(light.g, max(light.g, leastGreen), clipped.g), light.b);
+  implied.g = max(implied.g, max(min(light.r, light.b), 0.9 * sqrt(max(light.r * light.b, 0.0))));
+  return mix(light, max(light, implied), clipped);
 }
 
 // \`peak\` is the highest level behind each channel of \`light\`.

@@ -8,7 +8,10 @@ const WORKERS = 4;
 
 function decodeOnRuntime(job: BandJob) {
   "worklet";
-  return decodeBand(job, STEPS);
+  const samples = decodeBand(job, STEPS);
+  // Hermes collects only under pressure, so an idle worker would keep every buffer that it has used.
+  globalThis.gc?.();
+  return samples;
 }
 
 function startWorker(index: number): BandWorker {

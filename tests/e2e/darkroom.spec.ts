@@ -46,7 +46,7 @@ test("a lost WebGL context changes nothing in the picture, whenever it happens",
   const recipe = { look, format: "png" };
   const wanted = await session.develop(file, recipe);
 
-  for (const read of [1, 2, 4, 6]) {
+  for (const read of [1, 2, 4, 5]) {
     await session.page.evaluate((remaining) => {
       const { prototype } = WebGL2RenderingContext;
       const { readPixels } = prototype;

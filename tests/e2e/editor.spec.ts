@@ -112,13 +112,22 @@ test("every control redraws the preview, and Save stores them all as one version
   }
 
   await redraws(page.getByRole("radio", { name: "Warm fibre" }).click());
-  await redraws(blackAndWhite(page).click());
   await editorTab(page, "Light");
-  await redraws(drag(slider(page, "Exposure"), { x: 56 }));
+  for (let stride = 0; stride < 5; stride++) await slider(page, "Exposure").press("ArrowRight");
+  await redraws();
+  await expect(slider(page, "Fill")).toHaveAttribute("aria-valuetext", "As framed");
+  await redraws(slider(page, "Fill").press("End"));
+  await redraws(page.getByRole("radio", { name: "Shade 7500K" }).click());
+  await redraws(drag(slider(page, "Tint"), { x: 28 }));
   await editorTab(page, "Effects");
   for (const effect of ["Halation", "Haze", "Light leaks", "Grain", "Vignette"]) {
     await redraws(slider(page, effect).press("End"));
   }
+  await redraws(button(page, "Reshuffle leak").click());
+  await editorTab(page, "Film");
+  await redraws(blackAndWhite(page).click());
+  await button(page, "Use in camera").click();
+  await expect(button(page, "In camera")).toBeVisible();
   await button(page, "Save").click();
 
   await expect
@@ -133,6 +142,7 @@ test("every control redraws the preview, and Save stores them all as one version
         light_leaks: 100,
         grain: 100,
         vignette: 100,
+        extras: expect.stringContaining('"fill":100,"balance":{"kelvin":7500,"tint":20}'),
       },
     ]);
 });

@@ -5,11 +5,11 @@ import type { Arrivals } from "@/lib/library/capture/arrivals";
 import type { Context } from "@/lib/library/context";
 import { withDate } from "@/lib/library/exif/write-exif";
 import { exportFolder } from "@/lib/library/paths";
-import { type Extension, extensionIn, MIME_TYPES } from "@/lib/library/photos/formats";
 import { requireOriginal, requirePhoto } from "@/lib/library/photos/photo-records";
 import type { Renders } from "@/lib/library/renders/renders";
 import { standInOf } from "@/lib/library/renders/stand-in";
 import { readStrip, requireStripFile } from "@/lib/library/strips/create-strips";
+import { type Extension, extensionIn, MIME_TYPES } from "@/lib/model/formats";
 import { type LocalTime, localTime } from "@/lib/system/dates";
 
 /** A temporary file, ready for the share sheet or the system library. */

@@ -10,6 +10,9 @@ import { bytesAt, launchFresh, LOOK } from "./support/device";
 import { contentOf, fakeJpeg } from "./support/fakes";
 import { stripPicture } from "./support/strip";
 
+// This tag is newer than piexifjs.
+piexif.TAGS.Exif[36881] = { name: "OffsetTimeOriginal", type: "Ascii" };
+
 function exifOf(uri) {
   const jpeg = Buffer.from(bytesAt(uri));
   return piexif.load(jpeg.toString("latin1", 6, 4 + jpeg.readUInt16BE(4)));

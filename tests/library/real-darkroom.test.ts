@@ -2,6 +2,7 @@ import { expect, test } from "vitest";
 
 import { deltaE, patchLab } from "../support/colour";
 import { decodePicture, nodeDarkroom } from "../support/darkroom";
+import { hasSamples, readSample } from "../support/samples";
 import { bytesAt, launchFresh, LOOK } from "./support/device";
 import { fakeFrame } from "./support/fakes";
 import { aim, dngOf, jpegOf, redCorner, scene, undevelopableDng } from "./support/pictures";
@@ -34,6 +35,24 @@ test("an undevelopable DNG is made from its preview, turned as the DNG says", as
   const pixels = await picture(app, id);
   expect([pixels.width, pixels.height, redCorner(pixels)]).toEqual([60, 80, ["top right"]]);
   expect((await app.library.photo(id)).note).toMatch(/JPEG XL.*preview/);
+});
+
+async function expectImportedAsStandIn(bytes, why) {
+  const { app, device } = await launchFresh({ darkroom: await nodeDarkroom() });
+  const photo = await app.library.importPhoto(device.temporary(bytes));
+  expect(photo).toMatchObject({ standIn: "undeveloped", note: expect.stringMatching(why) });
+  expect(Buffer.compare(device.read(`photos/${photo.id}/original.dng`), bytes)).toBe(0);
+  return photo;
+}
+
+test("an imported DNG that cannot be developed comes in through its preview, with a note", async () => {
+  const bytes = undevelopableDng((await jpegOf(scene(80, 60))).bytes, 6);
+  const photo = await expectImportedAsStandIn(bytes, /JPEG XL.*preview/);
+  expect([photo.width, photo.height]).toEqual([60, 80]);
+});
+
+test.skipIf(!hasSamples)("so does a real lossy one", async () => {
+  await expectImportedAsStandIn(readSample("real/lg-g4-lossy.dng"), /lossy.*preview/);
 });
 
 test("the frame, turned as the phone was held, is preferred to a smaller preview", async () => {

@@ -2,10 +2,10 @@ import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
 import type { Context } from "@/lib/library/context";
 import { originalPath } from "@/lib/library/paths";
-import { extensionOf } from "@/lib/library/photos/formats";
 import { importedPhoto } from "@/lib/library/photos/imported-photo";
 import { admit, describeArrival, toRow } from "@/lib/library/photos/intake";
 import type { Renders } from "@/lib/library/renders/renders";
+import { formatOf } from "@/lib/model/formats";
 
 /** Above the largest RAW that a phone writes. */
 const MAX_BYTES = 200 * 2 ** 20;
@@ -22,9 +22,7 @@ async function copyOriginal({ files, now }: Context, id: string, uri: string) {
     throw new UserError("That picture could not be read. Try picking it again.", { cause: error });
   }
   const bytes = await files.read(unnamed);
-  const extension = extensionOf(bytes);
-  if (!extension) throw new UserError("That file is not a picture that this app can read.");
-  const path = originalPath(id, extension);
+  const path = originalPath(id, formatOf(bytes));
   await files.rename(unnamed, path);
   return importedPhoto(id, path, bytes, now());
 }

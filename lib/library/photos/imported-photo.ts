@@ -1,12 +1,12 @@
 import { DEFAULT_STOCK_ID } from "@/constants/stocks";
 import { readTakenAt } from "@/lib/library/exif/taken-at";
 import { framePath, originalPath } from "@/lib/library/paths";
-import { extensionIn, EXTENSIONS } from "@/lib/library/photos/formats";
 import type { NewPhoto } from "@/lib/library/sidecars/photo-data";
+import { extensionIn, EXTENSIONS } from "@/lib/model/formats";
 import { defaultLook, newLeakSeed } from "@/lib/model/look";
 import { DAYLIGHT } from "@/lib/model/white-balance";
 import type { FileStore } from "@/lib/storage/file-store";
-import { instantOf, isLocalTime, localTime } from "@/lib/system/dates";
+import { instantOf, localTime } from "@/lib/system/dates";
 
 /** The viewfinder's shape, for a photo that has neither a frame nor been developed yet. */
 export const UNKNOWN_SIZE = { width: 3, height: 4 };
@@ -19,11 +19,10 @@ export function importedPhoto(
   undatedAt: number,
 ): NewPhoto {
   const takenAt = readTakenAt(bytes);
-  const dated = takenAt !== null && isLocalTime(takenAt);
   return {
     id,
-    createdAt: dated ? instantOf(takenAt) : undatedAt,
-    takenAt: dated ? takenAt : localTime(undatedAt),
+    createdAt: takenAt ? instantOf(takenAt) : undatedAt,
+    takenAt: takenAt ?? localTime(undatedAt),
     source: "imported",
     originalPath: path,
     isRaw: extensionIn(path) === "dng",

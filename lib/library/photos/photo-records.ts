@@ -5,11 +5,11 @@ import { UserError } from "@/lib/common/user-error";
 import type { Context } from "@/lib/library/context";
 import { checked } from "@/lib/library/inputs";
 import { editColumns, lookOfEdit } from "@/lib/library/photos/edit-columns";
-import { extensionIn, FORMAT_NAMES } from "@/lib/library/photos/formats";
 import type { Photo } from "@/lib/library/photos/types";
 import { revisionOf } from "@/lib/library/renders/revision";
 import { standInOf } from "@/lib/library/renders/stand-in";
 import { changePhoto } from "@/lib/library/sidecars/sidecars";
+import { extensionIn, FORMAT_NAMES } from "@/lib/model/formats";
 import { type Look, lookSchema } from "@/lib/model/look";
 
 export const ORIGINAL_MISSING =

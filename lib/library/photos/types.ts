@@ -2,7 +2,7 @@ import type { StockId } from "@/constants/stocks";
 import type { PreviewScene } from "@/lib/develop/types";
 import type { Page } from "@/lib/library/paging";
 import type { RenderSize } from "@/lib/library/paths";
-import type { PhotoFormat } from "@/lib/library/photos/formats";
+import type { PhotoFormat } from "@/lib/model/formats";
 import type { Size } from "@/lib/model/geometry";
 import type { Look } from "@/lib/model/look";
 import type { LocalTime } from "@/lib/system/dates";

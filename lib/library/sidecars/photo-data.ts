@@ -2,8 +2,8 @@ import { z } from "zod";
 
 import { STOCK_IDS } from "@/constants/stocks";
 import { framePath, originalPath } from "@/lib/library/paths";
-import { EXTENSIONS } from "@/lib/library/photos/formats";
 import { idSchema, localTimeSchema, timeSchema } from "@/lib/library/sidecars/kind";
+import { EXTENSIONS } from "@/lib/model/formats";
 import { lookSchema } from "@/lib/model/look";
 import { lightingSchema } from "@/lib/model/white-balance";
 import { clockReading, guessedTime, instantOf } from "@/lib/system/dates";

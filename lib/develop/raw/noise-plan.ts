@@ -7,8 +7,8 @@ import type { Sensor } from "./sensor";
 const ROUNDS = [
   { stride: 1, tolerance: [30, 20], lumaKept: 0.5 },
   { stride: 2, tolerance: [10, 3], lumaKept: 1 },
-  { stride: 4, tolerance: [10, 1.5], lumaKept: 1 },
-  { stride: 8, tolerance: [20, 0.5], lumaKept: 1 },
+  { stride: 4, tolerance: [5, 1.3], lumaKept: 1 },
+  { stride: 8, tolerance: [6, 0.4], lumaKept: 1 },
 ];
 /** Variance over light in the shadows that shows in no print. Each round is for three times more. */
 const UNSEEN_NOISE = 1e-4;
@@ -30,7 +30,7 @@ export function planNoiseRemoval(sensor: Sensor, noise: Noise, gain: number): No
   const inShadows = (noise.shot + noise.read / SHADOW_LEVEL) * Math.max(gain, 1);
   const rounds = ROUNDS.filter((_, index) => inShadows > UNSEEN_NOISE * 3 ** index);
   const { shot, read } = rounds.length > 0 ? noise : { shot: 0, read: 0 };
-  const pedestal = MIN_PEDESTAL / gain + 2.5 * Math.sqrt(read * sensor.maxGain);
+  const pedestal = MIN_PEDESTAL / gain + 2 * Math.sqrt(read * sensor.maxGain);
   return {
     rounds,
     reach: rounds.length && 2 * rounds.reduce((sum, { stride }) => sum + stride, 1),
@@ -38,7 +38,7 @@ export function planNoiseRemoval(sensor: Sensor, noise: Noise, gain: number): No
     uniforms: {
       noise: [shot, read],
       pedestal,
-      colourNoiseLeft: 0.25 / 1.7 ** rounds.length,
+      colourNoiseLeft: 0.13 / 1.7 ** rounds.length,
       // Square roots bend noise and so tint it, unless they start from far above it.
       rootPedestal: 0.01 / gain + 300 * shot + 20 * Math.sqrt(read),
     },

@@ -12,8 +12,8 @@ const SEEN_AFTER_MS = 500;
 /** The one-time notice, if it is due. Once seen, it lasts until `onScreen` ends, or for `limitMs`. */
 export function useRawNotice(onScreen: boolean, limitMs?: number) {
   const library = useLibrary();
-  const stage = useShotStore((state) => state.rawNotice);
-  const shown = onScreen && stage === "due";
+  const notice = useShotStore((state) => state.rawNotice);
+  const shown = onScreen && notice === "due";
 
   useEffect(() => {
     if (!shown) return;

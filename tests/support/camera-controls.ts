@@ -1,10 +1,4 @@
+import { DEFAULT_CONTROLS } from "@/lib/camera/camera-state";
+
 /** The camera as it is at launch. */
-export const CONTROLS = {
-  facing: "back",
-  zoom: 1,
-  exposureEv: 0,
-  flash: false,
-  balance: null,
-  tungstenFilm: false,
-  raw: true,
-};
+export const CONTROLS = { ...DEFAULT_CONTROLS, raw: true };

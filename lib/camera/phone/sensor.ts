@@ -151,5 +151,3 @@ export function meteringModes(device: CameraDevice): MeteringMode[] {
   if (device.supportsFocusMetering) modes.push("AF");
   return modes;
 }
-
-export type Sensor = ReturnType<typeof createSensor>;

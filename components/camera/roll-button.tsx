@@ -7,11 +7,14 @@ import { Touch } from "@/components/ui/touch";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useShotStore } from "@/hooks/camera/shot-store";
 import { usePhoto, useRoll } from "@/hooks/library/library-queries";
+import { useAfterDelay } from "@/hooks/ui/use-after-delay";
 import type { TakenShot } from "@/lib/viewfinder/viewfinder-driver";
 
 import { SeenPrint } from "./seen-print";
 
 const THUMBNAIL = { size: "thumbnail", label: null, className: "size-full" } as const;
+/** Printing a thumbnail costs the viewfinder frames, so none is asked for until shooting pauses. */
+const PAUSE_MS = 2000;
 
 function LastInRoll() {
   const last = useRoll().data?.find((item) => item.kind === "photo");
@@ -22,6 +25,7 @@ function LastInRoll() {
 /** The print that was seen stands in from the moment a shot is confirmed. */
 function LatestShot({ photoId, turns }: TakenShot) {
   const photo = usePhoto(photoId).data;
+  const paused = useAfterDelay(true, PAUSE_MS);
   if (photo === null) return <LastInRoll />;
   // Its view is a third larger than the button, so that a 3:4 picture fills that.
   const seen = (
@@ -30,7 +34,12 @@ function LatestShot({ photoId, turns }: TakenShot) {
     </View>
   );
   return (
-    <PhotoImage photoId={photoId} revision={photo?.revision} placeholder={seen} {...THUMBNAIL} />
+    <PhotoImage
+      photoId={photoId}
+      revision={paused ? photo?.revision : undefined}
+      placeholder={seen}
+      {...THUMBNAIL}
+    />
   );
 }
 
@@ -47,7 +56,7 @@ export function RollButton({ onPress }: { onPress(): void }) {
         line,
       )}
     >
-      {latest ? <LatestShot {...latest} /> : <LastInRoll />}
+      {latest ? <LatestShot key={latest.photoId} {...latest} /> : <LastInRoll />}
     </Touch>
   );
 }

@@ -1,3 +1,4 @@
+import { useIsFocused } from "@react-navigation/native";
 import { skipToken, useInfiniteQuery, useQuery } from "@tanstack/react-query";
 
 import { useLibrary } from "@/hooks/library/library-context";
@@ -68,6 +69,8 @@ export function useRender(photoId: string, revision: string | undefined, size: R
   const library = useLibrary();
   return useQuery({
     ...whileShown,
+    // A covered screen stays mounted, and developing its pictures would slow the viewfinder.
+    enabled: useIsFocused(),
     queryKey: ["render", photoId, revision, size],
     queryFn:
       revision === undefined

@@ -17,7 +17,7 @@ export const GRAIN_TILE_DEVIATION = 0.14;
  * grain that differs between the layers.
  */
 const DYE = { texels: 4800, deviation: 0.118, own: 0.3 };
-const SILVER = { texels: 7000, deviation: 0.165, own: 0 };
+const SILVER = { texels: 7400, deviation: 0.155, own: 0 };
 /** Output pixels this many texels wide average away half of the grain's variance. */
 const HALF_VARIANCE_TEXELS = 2.7;
 /** Silver is drawn as separate grains where an output pixel is less than this many texels wide. */
@@ -115,7 +115,7 @@ export function planGrain(frame: Size, look: Look): GrainPlan {
     uniforms: {
       toShear: texelsPerPixel / SHEAR_PERIOD,
       layerMix: [strength * film.own, (strength * (1 - film.own)) / Math.sqrt(3)],
-      grit: deviation * 3.9,
+      grit: deviation * 3.7,
     },
   };
 }

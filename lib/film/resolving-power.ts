@@ -8,13 +8,14 @@ export interface ResolvingPower {
   edgeEffect: number;
 }
 
+/** At 12 MP, fewer than 1515 details take five reads a side in place of three, and fewer than 1010 seven. */
 export const RESOLVING_POWER: Record<StockId, ResolvingPower> = {
-  "slide-100": { details: 2600, edgeEffect: 0.12 },
-  "daylight-200": { details: 2100, edgeEffect: 0.12 },
-  "portrait-400": { details: 2050, edgeEffect: 0.08 },
-  "tungsten-500": { details: 1950, edgeEffect: 0.08 },
-  "mono-400": { details: 1515, edgeEffect: 0.14 },
-  "mono-3200": { details: 1010, edgeEffect: 0.2 },
+  "slide-100": { details: 2200, edgeEffect: 0.09 },
+  "daylight-200": { details: 1700, edgeEffect: 0.06 },
+  "portrait-400": { details: 1650, edgeEffect: 0.06 },
+  "tungsten-500": { details: 1600, edgeEffect: 0.06 },
+  "mono-400": { details: 1400, edgeEffect: 0.08 },
+  "mono-3200": { details: 1010, edgeEffect: 0.1 },
 };
 
 /** Those surroundings are read from a copy of the scene that is this long. */

@@ -1,4 +1,4 @@
-import type { SkImage, SkRuntimeEffect, SkShader } from "@shopify/react-native-skia";
+import type { SkImage, SkRuntimeEffect, SkShader, TileMode } from "@shopify/react-native-skia";
 
 import { CLAMP, type LINEAR, NEAREST, NO_MIPMAP } from "@/lib/gpu/skia-enums";
 import { compile } from "@/lib/gpu/skia-tools";
@@ -18,10 +18,17 @@ export type Filter = typeof NEAREST | typeof LINEAR;
  * An image that `place` takes to the coordinates it is read in. If a shader's `main` reads it at its
  * own unchanged coordinates, the transform is done per vertex and costs nothing per pixel.
  */
-export function placed(skia: SkiaApi, image: SkImage, filter: Filter, place: Affine): SkShader {
+export function placed(
+  skia: SkiaApi,
+  image: SkImage,
+  filter: Filter,
+  place: Affine,
+  edges?: TileMode,
+): SkShader {
   "worklet";
   const matrix = skia.Matrix(toMatrix(place));
-  const shader = image.makeShaderOptions(CLAMP, CLAMP, filter, NO_MIPMAP, matrix);
+  const beyond = edges ?? CLAMP;
+  const shader = image.makeShaderOptions(beyond, beyond, filter, NO_MIPMAP, matrix);
   matrix.dispose();
   return shader;
 }

@@ -47,14 +47,14 @@ const SILVER = { shadows: NO_DYE, middle: NO_DYE, highlights: NO_DYE, vibrance: 
 export const EMULSIONS: Record<StockId, Emulsion> = {
   "daylight-200": {
     wedge: [2.2, 2.8, 3.9, 6.2, 10.8, 20, 34.4, 53.2, 71.6, 84.4, 92.4, 97.4, 99.5, 100],
-    shadows: { tint: [1.6, -0.1, -2], colour: 0.9 },
+    shadows: { tint: [1.3, 0, -1.9], colour: 0.9 },
     middle: { tint: [3, -0.2, -4.8], colour: 1.02 },
     highlights: { tint: [2.8, 0, -5.4], colour: 1.1 },
     vibrance: 0,
     hues: {
-      red: [3, 1, 0], skin: [-3, 0.9, 0.05], yellow: [-6, 1.1, 0.35],
-      leaf: [-11, 0.96, 0.05], green: [-17, 0.82, -0.05], cyan: [-2, 0.84, -0.1],
-      sky: [-8, 1.12, -0.15], blue: [-12, 0.88, -0.2], magenta: [6, 0.84, -0.05],
+      red: [3, 1, 0], skin: [-3, 0.9, 0.05], yellow: [-4, 1.1, 0.35],
+      leaf: [-6, 0.96, 0.05], green: [-18, 0.84, -0.05], cyan: [-2, 0.84, -0.1],
+      sky: [-5, 1.1, -0.15], blue: [-12, 0.88, -0.2], magenta: [6, 0.84, -0.05],
     },
   },
   "portrait-400": {
@@ -73,10 +73,10 @@ export const EMULSIONS: Record<StockId, Emulsion> = {
     wedge: [1.8, 2.6, 3.8, 6.2, 11, 19.4, 32.8, 50.6, 69.8, 84, 92.2, 97.2, 99.5, 100],
     shadows: { tint: [-2.5, 0.6, 1.3], colour: 1.15 },
     middle: { tint: [-0.7, 0.2, 0.3], colour: 0.98 },
-    highlights: { tint: [1, 0, -1.9], colour: 1.18 },
+    highlights: { tint: [1.1, 0, -2], colour: 1.24 },
     vibrance: 0.75,
     hues: {
-      red: [6, 1.04, -0.28], skin: [4, 1, 0.02], yellow: [-6, 0.8, -0.05],
+      red: [6, 1.04, -0.28], skin: [4, 0.94, 0.05], yellow: [-6, 0.8, -0.05],
       leaf: [20, 0.76, -0.35], green: [17, 0.88, -0.3], cyan: [6, 0.98, -0.22],
       sky: [-7, 0.9, -0.22], blue: [-16, 0.88, -0.3], magenta: [4, 0.9, -0.3],
     },
@@ -97,7 +97,7 @@ export const EMULSIONS: Record<StockId, Emulsion> = {
     ...SILVER,
     wedge: [0.2, 0.6, 1.3, 3.2, 6.9, 14.8, 30.4, 52.6, 73.8, 86.4, 93.6, 98, 99.7, 100],
     hues: {
-      red: [0, 0, -0.1], skin: [0, 0, 0.35], yellow: [0, 0, 0.35],
+      red: [0, 0, -0.1], skin: [0, 0, 0.3], yellow: [0, 0, 0.3],
       leaf: [0, 0, 0], green: [0, 0, -0.3], cyan: [0, 0, -0.5],
       sky: [0, 0, -0.7], blue: [0, 0, -0.65], magenta: [0, 0, -0.3],
     },

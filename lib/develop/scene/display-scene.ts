@@ -4,9 +4,9 @@ import type { StockId } from "@/constants/stocks";
 import { DISPLAY_CURVE_SKSL } from "@/lib/develop/scene/display-curve";
 import type { DisplayImage } from "@/lib/develop/types";
 import { filmBalance } from "@/lib/film/film-balance";
-import { placed } from "@/lib/film/sampling";
 import type { Scene } from "@/lib/film/scene";
-import { buildShader, exactly } from "@/lib/gpu/shaders";
+import { buildShader, placed } from "@/lib/gpu/shaders";
+import { LINEAR, NEAREST } from "@/lib/gpu/skia-enums";
 import { compile } from "@/lib/gpu/skia-tools";
 import type { SkiaApi } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
@@ -60,7 +60,7 @@ export function createDisplayScene(skia: SkiaApi): DisplayScene {
       const place = cropToFrame(crop, upright, frame);
       // Where pixels fall on pixels, reading one costs about half as much as blending four.
       const isUnmoved = place.join() === "1,0,0,0,1,0";
-      return isUnmoved ? exactly(image) : placed(skia, image, place);
+      return placed(skia, image, isUnmoved ? NEAREST : LINEAR, place);
     };
     const toLight = (picture: SkShader) =>
       buildShader(skia, effect, { uniforms, children: [picture] });

@@ -15,7 +15,7 @@ const common = (
 
 // Where green clips beside something far darker, colour cannot be told from the clipping.
 float3 withoutFringe(float3 light, float lowestGreen, float highestGreen) {
-  float doubt = clipping(float3(highestGreen)).g * saturate(3.0 - 4.0 * lowestGreen);
+  float doubt = clipping(float3(highestGreen)).g * saturate(2.6 - 4.2 * lowestGreen);
   return mix(light, light.ggg, doubt);
 }`;
 

@@ -4,7 +4,7 @@ import { PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
 export const SURELY_CLIPPED = 0.935;
 export const NEARLY_CLIPPED = 0.9;
 /** The least exposed channel is at least this full before a clipped colour starts to fade to white. */
-export const FADE_LEVEL = 0.55;
+export const FADE_LEVEL = 0.45;
 /** What clips all three channels is a lamp, and is taken to be this many times as bright as white. */
 export const LAMP = 6;
 /** The weight of white among the colours around a highlight, where one about to clip weighs 1. */
@@ -34,7 +34,7 @@ float3 rebuild(float3 light, float3 clipped, float4 surrounding) {
   float mismatch = dot(known, abs(light - implied)) / max(amount, 1e-6);
   implied = mix(implied, float3(amount / dot(known, float3(1.0))), saturate(5.0 * mismatch - 0.5));
   // Whatever the surroundings say, no natural light has less green than this.
-  implied.g = max(implied.g, max(min(light.r, light.b), 0.9 * sqrt(max(light.r * light.b, 0.0))));
+  implied.g = max(implied.g, max(min(light.r, light.b), 0.8 * sqrt(max(light.r * light.b, 0.0))));
   return mix(light, max(light, implied), clipped);
 }
 
@@ -44,10 +44,11 @@ float3 recover(float3 light, float3 peak, float3 gain, float4 surrounding) {
   float lowest = least(light / gain);
   light = rebuild(light, clipped, surrounding);
 
-  // Where the least exposed channel of this colour stands when the first one clips. If all three
+  // The fade starts a little after this colour's first channel clips. If all three
   // clip together, as in a ProRAW that is balanced already, the fade runs on to WhiteLevel.
   float3 level = light / gain;
-  float start = max(${FADE_LEVEL}, ${NEARLY_CLIPPED} * least(level) / most(level));
+  float first = ${NEARLY_CLIPPED} * least(level) / most(level);
+  float start = max(first, clamp(first + 0.12, ${FADE_LEVEL}, ${FADE_LEVEL + 0.1}));
   float span = max(${SURELY_CLIPPED} - start, ${1 - NEARLY_CLIPPED});
   float2 filled = saturate((float2(least(peak), lowest) - start) / span) * most(clipped);
 

@@ -24,6 +24,8 @@ const findLamps = search(`
   // No surface reflects this much of one colour alone, and a camera's frame clips soon after.
   float least = min(min(light.r, light.g), light.b);
   float neon = saturate(4.0 * peak - 2.4 * least - 5.2);
+  // A clear sky is as blue and as bright, but less pure.
+  neon *= 1.0 - saturate(light.b - light.r) * saturate(10.0 * min(light.r, light.g) - 1.4);
   float lamp = max(excess / (excess + 2.0), neon * (0.4 + 0.15 * saturate(light.r - light.b)));
   float blown = saturate(2.5 * lamp);
   return half4(lamp, blown, saturate(5.0 * (least + light.g) - 1.75) * (1.0 - blown), 1);`);
@@ -90,7 +92,7 @@ const halo = combine(`
   float surface = wide.b * (far.g + 2.0 * wide.g);
   surface *= surface;
   float sky = around.g * around.g;
-  float restraint = 1.0 + sky * (400.0 + 18000.0 * sky * sky) + surface * (600.0 + 3e6 * surface);
+  float restraint = 1.0 + sky * (400.0 + 18000.0 * sky * sky) + surface * (600.0 + 5e6 * surface);
   float tail = 0.55 * near.r + 0.28 * far.r + 0.17 * wide.r;
   // The folds of a white shirt have light on both sides too, but are pale where a bar is dark.
   float enclosed = saturate(max(far.g, 0.95 * wide.g) - 1.5 * near.b);
@@ -108,6 +110,7 @@ uniform shader halo;
 uniform shader bloom;
 uniform shader leaks;
 uniform float3 halation;
+uniform float flooding;
 uniform float haze;
 uniform float leak;
 uniform float mono;
@@ -121,7 +124,7 @@ half4 main(float2 pixel) {
   // A twig is too thin to darken the map, so places that print white anyway are flooded too.
   float unseen = saturate(10.0 * here.r - 5.7);
   float flood = smoothstep(0.42, 0.85, spread.b) * max(saturate(5.0 * (spread.b - here.g)), unseen);
-  float share = max(spread.g * (1.0 - 0.8 * here.g * here.g), 0.6 * flood);
+  float share = max(spread.g * (1.0 - 0.8 * here.g * here.g), flooding * flood);
   float3 exposure = halation * (mix(here.r, spread.r, 0.6) * share);
   if (haze > 0.0) exposure += haze * squared(bloom.eval(pixel));
   if (leak > 0.0) {

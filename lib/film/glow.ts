@@ -45,7 +45,9 @@ function glowUniforms(look: Look): Uniforms {
     (at) => (parseInt(tint.slice(at, at + 2), 16) / 255) ** 2.2 * 0.25 * look.halation,
   );
   const leak = 6.5 * (look.lightLeaks / 100) ** 1.55;
-  return { halation, haze: 0.1 * look.haze, leak, mono: Number(printsMono(look)) };
+  // Only a film that halates strongly loses its branches to the sky.
+  const flooding = 0.0085 * look.halation;
+  return { halation, flooding, haze: 0.1 * look.haze, leak, mono: Number(printsMono(look)) };
 }
 
 /** Blurs what a search found: a little for the `core`, and at four widths for the `tail`. */

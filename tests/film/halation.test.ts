@@ -1,6 +1,6 @@
 import { expect, test } from "vitest";
 
-import { STOCKS } from "@/constants/stocks";
+import { STOCK_IDS, STOCKS } from "@/constants/stocks";
 import { toDisplay } from "@/lib/develop/scene/display-curve";
 
 import { bare, channel, frameScene, labAt, lampAndPaper, print, ringLab, sceneOf } from "./print";
@@ -79,6 +79,15 @@ test.each([
 
 test("the folds of a blown white shirt are not flooded", () => {
   expect(rednessAt(sceneOf("abs(at.x * 384 - 192) < 4 ? 1.0 : 6.0"), 192)).toBeLessThan(3);
+});
+
+test("a branch keeps its colour against a blue sky, and stays dark on a film that barely halates", () => {
+  const branchOn = (sky) => sceneOf(`abs(at.x * 384 - 192) < 2 ? float3(0.03) : float3(${sky})`);
+  expect(rednessAt(branchOn([0.3, 0.7, 2.2]), 192)).toBeLessThan(3);
+  for (const id of STOCK_IDS.filter((id) => !STOCKS[id].tungsten)) {
+    const usual = bare(id, { halation: STOCKS[id].defaultHalation });
+    expect(labAt(print(branchOn(6), CHART, usual, { part: ROW }), 192, 0)[0], id).toBeLessThan(45);
+  }
 });
 
 test("a bright sky does not turn pink", () => {

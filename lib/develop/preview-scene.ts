@@ -5,11 +5,8 @@ import type { SkiaApi } from "@/lib/gpu/types";
 import { stretch } from "@/lib/model/geometry";
 
 import { UNPACK_SKSL } from "./scene/packed-light";
-import { sceneInputs, type SceneSetup, sceneSksl } from "./scene/scene-shader";
+import { balanceFor, sceneInputs, type SceneSetup, sceneSksl } from "./scene/scene-shader";
 import type { PreviewScene } from "./types";
-
-/** The balance can change under a slider, so it is always compiled in. */
-const STEPS = { rebalanced: true, edgeEffect: false };
 
 /**
  * `levels` is packed light, largest first: the picture, then the smaller copies that its glow is made
@@ -22,11 +19,13 @@ export function createPreviewScene(
   setup: SceneSetup,
   isDodged: boolean,
 ): PreviewScene {
-  const [unpack, straight, dodged] = [
-    UNPACK_SKSL,
-    sceneSksl({ ...STEPS, dodged: false }),
-    sceneSksl({ ...STEPS, dodged: true }),
-  ].map((sksl) => compile(skia, sksl));
+  const unpack = compile(skia, UNPACK_SKSL);
+  // By whether the look is rebalanced, then by whether it is dodged.
+  const effects = [false, true].map((rebalanced) =>
+    [false, true].map((dodged) =>
+      compile(skia, sceneSksl({ rebalanced, dodged, edgeEffect: false })),
+    ),
+  );
   const images = levels.map((level) => imageOf(skia, level));
 
   return {
@@ -36,24 +35,20 @@ export function createPreviewScene(
     shotBalance: setup.balance ?? setup.colour.lighting.balancedFor,
     scene: (look) => {
       "worklet";
-      const needsTones = isDodged || look.fill > 0;
+      const dodged = isDodged || look.fill > 0;
+      const effect = effects[Number(balanceFor(setup, look) !== null)][Number(dodged)];
       return (frame) => {
         const image = images.reduce((best, next) =>
           next.width() + 1 >= frame.width ? next : best,
         );
         const place = stretch({ width: image.width(), height: image.height() }, frame);
         const light = buildShader(skia, unpack, { children: [clamped(image)], place });
-        const inputs = sceneInputs(
-          needsTones ? setup : { ...setup, tones: null },
-          look,
-          frame,
-          light,
-        );
-        return buildShader(skia, needsTones ? dodged : straight, inputs);
+        const inputs = sceneInputs(dodged ? setup : { ...setup, tones: null }, look, frame, light);
+        return buildShader(skia, effect, inputs);
       };
     },
     dispose: () => {
-      for (const owned of [unpack, straight, dodged, setup.tones?.image, ...images])
+      for (const owned of [unpack, ...effects.flat(), setup.tones?.image, ...images])
         owned?.dispose();
     },
   };

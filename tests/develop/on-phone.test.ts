@@ -4,7 +4,7 @@ import { defaultLook } from "@/lib/model/look";
 import { fakeAppState } from "@/tests/phone/fakes/app-state";
 import { hostObject, loadNative } from "@/tests/phone/harness/load-native";
 import { patchLab } from "@/tests/support/colour";
-import { AS_SHOT, decodePicture, phoneSkia, sourceOf } from "@/tests/support/darkroom";
+import { AS_SHOT, decodePicture, develop, phoneSkia, sourceOf } from "@/tests/support/darkroom";
 
 import { dngOf, drawScene, encode, grey, heicOf, pixelsOf } from "./support";
 
@@ -120,7 +120,8 @@ test("a photo that is developing when the phone is locked is finished on return"
 
 test("a preview draws on the UI thread with nothing but its closure", async () => {
   const { darkroom, worklets, require } = await phoneWith(null);
-  const negative = await darkroom.open(sourceOf(dngOf(16, 16, () => grey(0.18))), AS_SHOT);
+  const bytes = dngOf(16, 16, () => grey(0.18));
+  const negative = await darkroom.open(sourceOf(bytes), AS_SHOT);
   const preview = await negative.preview(16);
   const { lightOf } = require("@/tests/develop/light-of");
   const scene = (frame) =>
@@ -130,8 +131,8 @@ test("a preview draws on the UI thread with nothing but its closure", async () =
       { ...look, fill: 50, balance: preview.shotBalance },
       frame,
     );
-  expect(patchLab(await drawScene(scene, { width: 8, height: 8 }), 4, 4, 4)[0]).toBeCloseTo(
-    49.5,
-    0,
-  );
+  const [lightness] = patchLab(await drawScene(scene, { width: 8, height: 8 }), 4, 4, 4);
+  const printed = await develop(bytes, { fill: 50 });
+  expect(lightness).toBeGreaterThan(52);
+  expect(lightness).toBeCloseTo(patchLab(printed, 8, 8, 4)[0], 0);
 });

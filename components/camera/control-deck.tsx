@@ -20,7 +20,7 @@ interface Props {
   onMakeStrip(): void;
 }
 
-/** Everything under the thumb: the dial, the shutter and the buttons beside it. */
+/** The bottom controls: the dial, the shutter and the buttons beside it. */
 export function ControlDeck({ overlay, shutter, onOpenRoll, onMakeStrip }: Props) {
   const [stockId, loadStock] = useLoadedStock();
   const { glass } = usePanelStyles();

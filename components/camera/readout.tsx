@@ -6,7 +6,7 @@ import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 
 interface Props extends Omit<TouchProps, "children"> {
-  /** The engraving above the value. */
+  /** The short label above the value. */
   name: string;
   /** Takes the place of `name` when text is large, to save width. */
   icon?: IconName;

@@ -11,7 +11,7 @@ interface Props {
   preview: PreviewScene;
   look: Look;
   label: string;
-  /** Must give it a size. The picture is centred in that, whole and unstretched. */
+  /** Must set a width and height. The picture is centred in that, whole and unstretched. */
   className?: string;
 }
 

@@ -24,7 +24,7 @@ export interface DarkroomParts extends TileRendererParts {
   makeEncoder(size: Size): ImageEncoder;
 }
 
-/** A damaged frame must not condemn the photo. Any other failure may pass, so it is not worked around. */
+/** A damaged frame is left out. Any other failure may be temporary, so it is thrown. */
 function ignoreDamage(error: unknown): null {
   if (!(error instanceof UserError)) throw error;
   reportError("The viewfinder's frame could not be matched", error);

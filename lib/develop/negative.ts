@@ -24,7 +24,7 @@ import { planTones, type Reference, type ToneMap } from "./tone/tone-map";
 import type { Negative } from "./types";
 import type { View } from "./view";
 
-/** The printer asks for nothing smaller than this when it looks for lamps. */
+/** The long edge of the smallest copy that the printer reads to make its glow map. */
 const SMALLEST_GLOW_EDGE = 320;
 
 export interface NegativeTools {

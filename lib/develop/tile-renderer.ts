@@ -60,7 +60,7 @@ const NOTHING = Float32Array.of(0, 0, 0, 0);
 const FIRST_PIXEL = { x: 0, y: 0, width: 1, height: 1 };
 
 /*
- * A GPU that has failed says nothing: a draw is dropped, or a read returns what an earlier one left
+ * A GPU failure raises no error: a draw is dropped, or a read returns what an earlier one left
  * in memory, as after a lost WebGL context or while iOS has the app in the background. So every
  * surface's first pixel starts out transparent, which no shader leaves it, and under each tile go its number and
  * the first pixel of each intermediate that it was made from.

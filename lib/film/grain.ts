@@ -2,6 +2,7 @@ import { STOCKS } from "@/constants/stocks";
 import type { Uniforms } from "@/lib/gpu/shaders";
 import type { Affine, Size } from "@/lib/model/geometry";
 import { type Look, printsMono } from "@/lib/model/look";
+import { clamp } from "@/lib/model/scale";
 
 import { seededRandom } from "./seeded-random";
 
@@ -96,7 +97,7 @@ export function planGrain(frame: Size, look: Look): GrainPlan {
   // Grain area, not width, grows with speed.
   const texels = film.texels / Math.sqrt(STOCKS[look.stockId].iso / 400);
   const texelsPerPixel = texels / Math.max(frame.width, frame.height);
-  const level = Math.min(Math.max(Math.floor(Math.log2(texelsPerPixel)), 0), GRAIN_LEVELS - 1);
+  const level = clamp(Math.floor(Math.log2(texelsPerPixel)), 0, GRAIN_LEVELS - 1);
 
   const random = seededRandom(look.leakSeed);
   // Near a right angle, the tile's grid would beat against the output's.

@@ -21,7 +21,7 @@ uniform float3 flareLight;
 half4 main(float2 pixel) {
   float2 at = float2(dot(toAlong, pixel.xy1), dot(toAcross, pixel.xy1));
 
-  // The end of the frame nearest the cassette, combed into streaks by the felt of its lip.
+  // Streaks at the end of the frame nearest the cassette, as its felt lip makes them.
   float ripple = 0.14 * sin(at.y * 5.0 + burn.z) + 0.05 * sin(at.y * 13.0 + burn.z * 3.0);
   float depth = at.x / (burn.x * (1.0 + burn.y * (at.y - 0.5) + ripple));
   float3 fog = burnLight * exp(-depth * (2.0 + 1.5 * depth));

@@ -7,5 +7,6 @@ export function snapTo({ min, max, step }: Scale, value: number): number {
 }
 
 export function clamp(value: number, low: number, high: number): number {
+  "worklet";
   return Math.min(Math.max(value, low), high);
 }

@@ -1,4 +1,5 @@
 import type { Size } from "@/lib/model/geometry";
+import { clamp } from "@/lib/model/scale";
 
 import type { GainMap, RadialVignette } from "./container/read-opcodes";
 import { damaged } from "./refusals";
@@ -43,7 +44,7 @@ function taps(map: GainMap, axis: Axis, gridLines: number, pixels: number) {
     const position = line / (gridLines - 1);
     if (position < from || position > to) return [];
     const index = last && (position - map.origin[axis]) / map.spacing[axis];
-    const clamped = Math.min(Math.max(index, 0), last);
+    const clamped = clamp(index, 0, last);
     const low = Math.floor(clamped);
     return [{ line, low, high: Math.min(low + 1, last), weight: clamped - low }];
   });

@@ -20,7 +20,7 @@ export interface ParsedDng extends Dng {
 const MAX_BASELINE_EV = 10;
 /** Some sensors do leave a few rows of zeros at an edge. */
 const MIN_BLANK_ROWS = 32;
-/** A prime, so that every byte of a packed group gets its turn. */
+/** A prime, so that every byte position of a packed group is probed. */
 const PROBE_STEP = 61;
 
 /**

@@ -1,5 +1,6 @@
 import { GRAIN_LEVELS, GRAIN_TILE, GRAIN_TILE_DEVIATION } from "@/lib/film/grain";
 import { seededRandom } from "@/lib/film/seeded-random";
+import { clamp } from "@/lib/model/scale";
 
 import type { Table } from "./table";
 
@@ -29,7 +30,7 @@ function scatterClumps(random: () => number): Plane {
       for (let column = Math.floor(x) - reach; column <= x + reach; column++) {
         const cover = radius + 0.5 - Math.sqrt((column - x) ** 2 + (row - y) ** 2);
         const at = ((row + side) % side) * side + ((column + side) % side);
-        density[at] += Math.min(Math.max(cover, 0), 1) / radius;
+        density[at] += clamp(cover, 0, 1) / radius;
       }
     }
   }

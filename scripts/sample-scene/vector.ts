@@ -1,3 +1,5 @@
+import { clamp } from "@/lib/model/scale";
+
 /** A position, a direction or a linear sRGB colour. */
 export interface Vector {
   x: number;
@@ -19,7 +21,7 @@ export const cross = (a: Vector, b: Vector) =>
 
 /** Rises smoothly from 0 at `from` to 1 at `to`, which may be the lower of the two. */
 export function ramp(from: number, to: number, value: number): number {
-  const t = Math.min(1, Math.max(0, (value - from) / (to - from)));
+  const t = clamp((value - from) / (to - from), 0, 1);
   return t * t * (3 - 2 * t);
 }
 

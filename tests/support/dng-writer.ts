@@ -1,4 +1,5 @@
 import type { Size } from "@/lib/model/geometry";
+import { clamp } from "@/lib/model/scale";
 
 import { apply, colourModel } from "./dng-writer/colour";
 import { opcodesFor, PLAIN, type Features } from "./dng-writer/features";
@@ -13,15 +14,13 @@ export interface Picture extends Size {
   at(x: number, y: number): number[];
 }
 
-const clamp = (value: number, limit: number) => Math.min(Math.max(value, 0), limit);
-
 /** The upright picture's colour at a pixel of the crop as it is stored. Edges repeat. */
 function turned(picture: Picture, orientation: number) {
   const swap = orientation > 4;
   const width = swap ? picture.height : picture.width;
   const height = swap ? picture.width : picture.height;
   function at(x: number, y: number) {
-    const [left, top] = [clamp(x, width - 1), clamp(y, height - 1)];
+    const [left, top] = [clamp(x, 0, width - 1), clamp(y, 0, height - 1)];
     const u = [2, 3, 7, 8].includes(orientation) ? width - 1 - left : left;
     const v = [3, 4, 6, 7].includes(orientation) ? height - 1 - top : top;
     return swap ? picture.at(v, u) : picture.at(u, v);
@@ -65,7 +64,7 @@ function levels(features: Features, active: Size, channels: number) {
       (pattern?.[((y % rows) * columns + (x % columns)) * channels + channel] ?? 0) +
       (columnDeltas?.[x] ?? 0) +
       (rowDeltas?.[y] ?? 0);
-    const level = clamp(black + light * ranges[channel], white[channel]);
+    const level = clamp(black + light * ranges[channel], 0, white[channel]);
     const code = !linearization
       ? level
       : level < 65535

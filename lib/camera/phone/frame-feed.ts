@@ -70,7 +70,7 @@ export async function createFrameFeed(platform: PhonePlatform, onFailure: (error
         const sink = globalThis.cameraFrameSink;
         if (now && sink) drawFrame(frame, now, sink);
       } catch (error) {
-        // An error that left this thread would end the app.
+        // An uncaught error on this thread would crash the app.
         showing.setBlocking(null);
         scheduleOnRN(onFailure, error instanceof Error ? error : new Error(String(error)));
       } finally {
@@ -103,7 +103,7 @@ export async function createFrameFeed(platform: PhonePlatform, onFailure: (error
 
   return {
     output,
-    /** Held because the frame callback dies with its runtime. */
+    /** Kept referenced, since the frame callback stops when its runtime is collected. */
     runtime,
 
     connect(sink: FrameSink) {

@@ -1,6 +1,6 @@
 import type { PhonePlatform } from "./types";
 
-/** Asks once a launch: Android's dialog itself stops and restarts the camera, which would ask again. */
+/** Asks once per launch: Android's dialog itself stops and restarts the camera, which would ask again. */
 export function permissionGate(platform: PhonePlatform): () => Promise<boolean> {
   let hasAsked = false;
   return async () => {

@@ -95,7 +95,7 @@ export function createPhoneCamera(platform: PhonePlatform): Camera {
     if (open?.device === setup.lens.device && open.format === setup.format && !open.spent) {
       return open;
     }
-    // A session that was lost says nothing more until it is started afresh.
+    // A lost session emits no more events until it is started again.
     if (!open) await ready.close();
     forget();
     return (open = await openCamera(platform, ready, setup, publish));

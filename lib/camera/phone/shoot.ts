@@ -31,7 +31,7 @@ export async function shoot(
     atMost(metered, METERING_LIMIT_MS),
     atMost(sensor.settled(), SETTLE_LIMIT_MS),
   ]);
-  // iOS does not refuse this but ends the app.
+  // iOS crashes the app on this instead of throwing.
   if (format === "dng" && controller.zoom !== 1) throw new Error("RAW cannot be taken zoomed");
 
   let unreported = onExposed;

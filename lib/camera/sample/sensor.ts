@@ -1,4 +1,5 @@
 import { seededRandom } from "@/lib/film/seeded-random";
+import { clamp } from "@/lib/model/scale";
 import type { WhiteBalance } from "@/lib/model/white-balance";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { writeDng } from "@/lib/raw/write-dng";
@@ -57,7 +58,7 @@ function addNoise(bytes: Uint8Array, noise: number) {
     // A saturated site is full however many more photons come.
     if (samples[i] === ceiling) continue;
     const error = deviations[samples[i]] * normals[(random() * NORMAL_COUNT) | 0];
-    samples[i] = Math.min(Math.max(samples[i] + error + 0.5, 0), ceiling);
+    samples[i] = clamp(samples[i] + error + 0.5, 0, ceiling);
   }
 }
 

@@ -5,7 +5,7 @@ const MIN_EV = -2;
 const MAX_EV = 4;
 /** Viewfinder tones further than this from middle grey are crushed, clipped or heavily bent. */
 const MID_TONE_STOPS = 3;
-/** With fewer usable tones than this share of the picture, there is nothing to go by. */
+/** With fewer usable tones than this share of the picture, no match is made. */
 const MIN_EVIDENCE = 0.01;
 const BLACK = 2 ** -12;
 

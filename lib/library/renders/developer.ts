@@ -9,7 +9,7 @@ import { noteFor } from "@/lib/library/renders/stand-in";
 /** After this many crashes in a row, a photo is made from its next best picture. */
 const CRASHES_PER_PICTURE = 2;
 
-/** What developing a photo has taught us about it, to be kept in its record. */
+/** The fields of a photo's record that are known only once it has been developed. */
 export type Findings = Pick<PhotoRow, "width" | "height" | "note" | "crashes">;
 
 /**
@@ -47,7 +47,7 @@ export function createDeveloper(context: Context) {
         return { result: await work(last.negative), findings: last.findings };
       } catch (error) {
         close();
-        // Only a fault of the file calls for a stand-in. Anything else may pass, and is reported.
+        // Only a fault of the file calls for a stand-in. Anything else may be temporary, and is thrown.
         if (!(error instanceof UserError)) throw error;
         refusal ??= error;
       }

@@ -1,4 +1,5 @@
 import type { Vector3 } from "@/lib/model/matrix";
+import { clamp } from "@/lib/model/scale";
 import type { WhiteBalance } from "@/lib/model/white-balance";
 
 /** Tint is the distance from the black-body locus in CIE 1960 uv, on the scale Adobe uses. */
@@ -34,7 +35,7 @@ function isotherm(kelvin: number) {
 /** The XYZ of a light, with luminance 1. */
 export function whiteOf(balance: WhiteBalance): Vector3 {
   "worklet";
-  const line = isotherm(Math.min(Math.max(balance.kelvin, MIN_KELVIN), MAX_KELVIN));
+  const line = isotherm(clamp(balance.kelvin, MIN_KELVIN, MAX_KELVIN));
   const u = line.u + (line.greenU * balance.tint) / TINT_PER_UV;
   const v = line.v + (line.greenV * balance.tint) / TINT_PER_UV;
   return [(1.5 * u) / v, 1, Math.max((2 - 0.5 * u - 5 * v) / v, MIN_Z)];

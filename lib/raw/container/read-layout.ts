@@ -29,7 +29,7 @@ export interface Layout {
   bands: Band[];
 }
 
-/** Tall enough to be worth a worker's while, short enough to share a photo out evenly. */
+/** In rows: enough to outweigh the cost of a job, few enough to balance the workers. */
 const BAND_ROWS = 126;
 /** Tiles may overhang an image by its own area, and by this much more. */
 const MAX_PADDED_PIXELS = 1 << 20;

@@ -7,8 +7,8 @@ const port = Number(process.env.PORT ?? 8091);
 export default defineConfig({
   testDir: "tests/e2e",
   testMatch: "*.spec.ts",
-  // Software WebGL already uses every core.
-  workers: 1,
+  // Software WebGL uses several cores for one page.
+  workers: 2,
   timeout: 240_000,
   expect: { timeout: 45_000 },
   reporter: "list",

@@ -9,9 +9,9 @@ import { buildFromRoll, regionOf, saveStrip } from "./support/strips";
 
 test.use({ launchOptions: chromiumOptions(["--use-fake-device-for-media-stream"]) });
 
-/** Smooth parts of the back camera's picture, within its square crop. */
+/** Smooth parts of the square crop. Not the lamp, whose colour the RAW loses by clipping. */
 const SPOTS: Region[] = [
-  [0.76, 0.18, 0.85, 0.26],
+  [0.76, 0.32, 0.85, 0.37],
   [0.02, 0.26, 0.12, 0.34],
   [0.24, 0.62, 0.34, 0.7],
   [0.9, 0.38, 0.98, 0.46],

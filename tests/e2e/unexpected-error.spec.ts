@@ -10,14 +10,16 @@ test("a screen that throws offers a way back, and the rest of the app carries on
   await openTab(page, "Roll");
   await expect(photoCells(page)).toBeVisible();
   // The photo's screen shows a date, which now throws.
-  const formatter = await page.evaluateHandle(() => Intl.DateTimeFormat);
-  const setFormatter = (value) =>
-    page.evaluate((value) => void (Intl.DateTimeFormat = value), value);
-  await setFormatter(null);
+  const mend = await page.evaluateHandle(() => {
+    const { prototype } = Intl.DateTimeFormat;
+    const format = Object.getOwnPropertyDescriptor(prototype, "format");
+    Object.defineProperty(prototype, "format", { get: () => null });
+    return () => void Object.defineProperty(prototype, "format", format);
+  });
   await photoCells(page).click();
 
   await expect(page.getByRole("heading", { name: "Something went wrong" })).toBeVisible();
-  await setFormatter(formatter);
+  await mend.evaluate((run) => run());
   await button(page, "Go back").click();
   await openTab(page, "Camera");
   await expect(button(page, "Shutter")).toBeEnabled();

@@ -71,7 +71,11 @@ export function Navigator() {
         <Stack.Screen name="Review" component={ReviewScreen} options={{ animation: "none" }} />
         <Stack.Screen name="Photo" component={PhotoScreen} />
         <Stack.Screen name="Editor" component={EditorScreen} />
-        <Stack.Screen name="DiaryEntry" component={DiaryEntryScreen} />
+        <Stack.Screen
+          name="DiaryEntry"
+          component={DiaryEntryScreen}
+          getId={({ params }) => params.photoId}
+        />
         <Stack.Screen name="StripBuilder" component={StripBuilderScreen} />
         <Stack.Screen name="Strip" component={StripScreen} />
         <Stack.Screen name="DeviceCheck" component={DeviceCheckScreen} />

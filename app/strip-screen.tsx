@@ -20,7 +20,7 @@ export function StripScreen({ navigation, route }: ScreenProps<"Strip">) {
   const query = useStrip(id);
   const [exporting, setExporting] = useState(false);
   const leave = () => navigation.goBack();
-  const { deleting, askToDelete } = useDelete(leave);
+  const { deleting, askToDelete } = useDelete();
 
   return (
     <Screen>
@@ -41,7 +41,7 @@ export function StripScreen({ navigation, route }: ScreenProps<"Strip">) {
               {
                 label: "Delete",
                 icon: "trash-outline",
-                onPress: () => askToDelete([{ kind: "strip", id }]),
+                onPress: () => askToDelete([{ kind: "strip", id }], { onDeleted: leave }),
               },
             ]}
           />

@@ -1,4 +1,6 @@
 ALTER TABLE `diary_entries` ADD `written_at` text DEFAULT '' NOT NULL;--> statement-breakpoint
+ALTER TABLE `diary_entries` ADD `folded_text` text;--> statement-breakpoint
+CREATE INDEX `diary_entries_unfolded` ON `diary_entries` (`id`) WHERE folded_text is null;--> statement-breakpoint
 ALTER TABLE `edits` ADD `extras` text DEFAULT '{}' NOT NULL;--> statement-breakpoint
 ALTER TABLE `photos` ADD `flash_fired` integer DEFAULT false NOT NULL;--> statement-breakpoint
 ALTER TABLE `photos` ADD `edited_at` integer DEFAULT 0 NOT NULL;--> statement-breakpoint

@@ -21,6 +21,7 @@ const flag = () => integer({ mode: "boolean" }).notNull();
 const live = sql`deleted_at is null`;
 const doomed = sql`deleted_at is not null`;
 const stale = sql`sidecar_current = 0`;
+const unfolded = sql`folded_text is null`;
 /** False until the sidecar in the item's folder has caught up with its rows. */
 const sidecarCurrent = () => flag().default(false);
 /** A LocalTime. The default only serves the migration that fills the column. */
@@ -114,8 +115,13 @@ export const diaryEntries = sqliteTable(
     /** The clock where it was first written. */
     writtenAt: clockTime(),
     updatedAt: integer().notNull(),
+    /** `text` as searches compare it. Null in an entry from format 1 that has not been folded yet. */
+    foldedText: text(),
   },
-  (table) => [index("diary_entries_newest").on(table.createdAt, table.id)],
+  (table) => [
+    index("diary_entries_newest").on(table.createdAt, table.id),
+    index("diary_entries_unfolded").on(table.id).where(unfolded),
+  ],
 );
 
 export const strips = sqliteTable(

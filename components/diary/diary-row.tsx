@@ -8,25 +8,31 @@ import { Touch } from "@/components/ui/touch";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { promptText } from "@/constants/prompts";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
-import { firstLine } from "@/lib/library/diary/first-line";
+import { excerpt, markMatches } from "@/lib/library/diary/excerpt";
+import { searchWords } from "@/lib/library/diary/fold";
 import type { DiaryEntry } from "@/lib/library/types";
 import { formatDay } from "@/lib/system/dates";
 
+import { MarkedText } from "./marked-text";
+
 interface Props {
   entry: DiaryEntry;
+  /** Its words are marked, and decide which line is shown. */
+  search: string;
   onOpen(photoId: string): void;
 }
 
-export const DiaryRow = memo(function DiaryRow({ entry, onOpen }: Props) {
+export const DiaryRow = memo(function DiaryRow({ entry, search, onOpen }: Props) {
   const { outline } = usePanelStyles();
   const largeText = useLargeText();
   const day = formatDay(entry.date);
   const prompt = promptText(entry.promptId);
-  const opening = firstLine(entry.text);
+  const words = searchWords(search);
+  const line = excerpt(entry.text, words);
 
   return (
     <Touch
-      label={`${day}. ${prompt} ${opening}`}
+      label={`${day}. ${prompt} ${line.map(({ text }) => text).join("")}`}
       onPress={() => onOpen(entry.photoId)}
       className={cn("mx-4 mb-2 gap-3 rounded-2xl bg-panel p-3", !largeText && "flex-row", outline)}
     >
@@ -42,9 +48,11 @@ export const DiaryRow = memo(function DiaryRow({ entry, onOpen }: Props) {
           {day}
         </Text>
         <Text variant="label" className="font-medium text-ink-soft">
-          {prompt}
+          <MarkedText pieces={markMatches(prompt, words)} />
         </Text>
-        <Text numberOfLines={2}>{opening}</Text>
+        <Text numberOfLines={largeText ? 3 : 2}>
+          <MarkedText pieces={line} />
+        </Text>
       </View>
     </Touch>
   );

@@ -9,11 +9,12 @@ interface Props {
   photo: Photo;
   entry: DiaryEntry | null;
   unsaved: Writing | null;
+  onOpenPhoto(): void;
   onLeave(): void;
 }
 
 /** The diary entry screen, once everything that its text starts from has been read. */
-export function EntryEditor({ photo, entry, unsaved, onLeave }: Props) {
+export function EntryEditor({ photo, entry, unsaved, onOpenPhoto, onLeave }: Props) {
   const draft = useEntryDraft({ photoId: photo.id, saved: entry, unsaved }, onLeave);
   return (
     <>
@@ -26,7 +27,7 @@ export function EntryEditor({ photo, entry, unsaved, onLeave }: Props) {
           onPress={draft.save}
         />
       </Header>
-      <EntryForm photo={photo} draft={draft} />
+      <EntryForm photo={photo} draft={draft} onOpenPhoto={onOpenPhoto} />
     </>
   );
 }

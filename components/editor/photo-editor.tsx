@@ -4,9 +4,9 @@ import { IconButton } from "@/components/ui/icon-button";
 import { Note } from "@/components/ui/note";
 import { Spinner } from "@/components/ui/spinner";
 import { useEditor } from "@/hooks/editor/use-editor";
+import type { HeldPreview } from "@/hooks/film/use-preview-scene";
 import { useLargeText } from "@/hooks/ui/use-accessibility";
 import { messageFor } from "@/lib/common/user-error";
-import type { PreviewScene } from "@/lib/develop/types";
 import type { Photo } from "@/lib/library/types";
 
 import { ComparePreview } from "./compare-preview";
@@ -15,12 +15,16 @@ import { EditorControls } from "./editor-controls";
 interface Props {
   photo: Photo;
   /** The controls work while it is still being decoded. */
-  preview: PreviewScene | undefined;
+  preview: HeldPreview | undefined;
   onLeave(): void;
 }
 
 export function PhotoEditor({ photo, preview, onLeave }: Props) {
-  const { look, isOriginal, saving, allowLeaving, change, reset } = useEditor(photo, onLeave);
+  const { look, isOriginal, saving, allowLeaving, change, reset } = useEditor(
+    photo,
+    preview,
+    onLeave,
+  );
   const largeText = useLargeText();
   const cancel = () => {
     // A save that has begun cannot be taken back, and leaves by itself.

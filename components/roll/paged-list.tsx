@@ -1,21 +1,22 @@
 import type { UseInfiniteQueryResult } from "@tanstack/react-query";
-import type { ReactElement } from "react";
-import { FlatList, type FlatListProps } from "react-native";
+import { type ReactElement, useRef } from "react";
+import { FlatList, type FlatListProps, Platform } from "react-native";
 
 import { Spinner } from "@/components/ui/spinner";
 
 import { LoadFailure } from "./load-failure";
 
-interface Props<Item> extends Omit<FlatListProps<Item>, "data"> {
+interface Props<Row> extends FlatListProps<Row> {
   /** As in "Opening the Roll". */
   what: string;
-  query: UseInfiniteQueryResult<Item[]>;
+  query: UseInfiniteQueryResult<unknown[]>;
   empty: ReactElement;
 }
 
-/** A virtualised list that reads the library a page at a time. */
-export function PagedList<Item extends { id: string }>(props: Props<Item>) {
+/** A virtualised list that reads the library a page at a time. Its `data` is made from the query's. */
+export function PagedList<Row extends { id: string }>(props: Props<Row>) {
   const { what, query, empty, ...list } = props;
+  const view = useRef<FlatList<Row>>(null);
   if (query.isError) return <LoadFailure what={what} query={query} />;
   if (!query.data) return <Spinner label={`Opening ${what}`} />;
   if (query.data.length === 0) return empty;
@@ -28,9 +29,19 @@ export function PagedList<Item extends { id: string }>(props: Props<Item>) {
     if (hasNextPage && data?.length === shown) await query.fetchNextPage({ cancelRefetch: false });
   };
 
+  // react-native-web reports the end of a scroll late. If the screen has been hidden by then, that
+  // reads as the top of the list, which would come back blank.
+  const rereadScroll = () => {
+    if (Platform.OS !== "web") return;
+    (view.current?.getScrollableNode() as unknown as HTMLElement)?.dispatchEvent(
+      new Event("scroll"),
+    );
+  };
+
   return (
     <FlatList
-      data={query.data}
+      ref={view}
+      onLayout={rereadScroll}
       // Screens' worth of rows that are kept mounted; the default of 21 holds hundreds of pictures.
       windowSize={5}
       onEndReachedThreshold={2}

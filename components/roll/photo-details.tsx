@@ -1,3 +1,4 @@
+import type { ReactNode } from "react";
 import { ScrollView, View } from "react-native";
 
 import { Canister } from "@/components/film/canister";
@@ -11,7 +12,6 @@ import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
 import type { DiaryEntry, Photo } from "@/lib/library/types";
 import { formatMoment } from "@/lib/system/dates";
 
-import { PhotoImage } from "./photo-image";
 import { PhotoNote } from "./photo-note";
 
 /** The most of the view that the picture takes when there are words below it to be noticed. */
@@ -20,9 +20,11 @@ const PICTURE_SHARE = 0.65;
 interface Props {
   photo: Photo;
   entry: DiaryEntry | null;
+  /** The picture. */
+  children: ReactNode;
 }
 
-export function PhotoDetails({ photo, entry }: Props) {
+export function PhotoDetails({ photo, entry, children }: Props) {
   const { outline } = usePanelStyles();
   const [view, onLayout] = useMeasuredSize();
   const stock = stockLabel(photo.look.stockId);
@@ -39,25 +41,18 @@ export function PhotoDetails({ photo, entry }: Props) {
       contentContainerClassName="grow"
     >
       <View className="grow" style={{ minHeight }}>
-        <PhotoImage
-          photoId={photo.id}
-          revision={photo.revision}
-          size="screen"
-          label={`Photo on ${stock}`}
-          contentFit="contain"
-          className="grow"
-        />
+        {children}
       </View>
       <View className="gap-3 px-4 py-3">
         <View className="flex-row items-center gap-3">
           <Canister stockId={photo.look.stockId} />
-          <View className="flex-1">
+          <View accessible aria-live="polite" className="flex-1">
             <Text variant="label">{stock}</Text>
             <Text variant="readout">{formatMoment(photo.date)}</Text>
           </View>
           <FormatMark format={photo.standIn ? "Stand-in" : photo.format} />
         </View>
-        <PhotoNote photo={photo} />
+        <PhotoNote key={photo.id} photo={photo} />
         {entry && (
           <View className={cn("gap-1 rounded-2xl bg-panel p-4", outline)}>
             <Text variant="label" className="font-medium text-ink-soft">

@@ -1,11 +1,11 @@
 import { EmptyState } from "@/components/ui/empty-state";
 import { Spinner } from "@/components/ui/spinner";
-import type { usePhotoWithEntry } from "@/hooks/library/use-photo-with-entry";
 
 import { LoadFailure } from "./load-failure";
 
 interface Props {
-  query: ReturnType<typeof usePhotoWithEntry>;
+  /** Its data is null if the photo is gone. */
+  query: { data: unknown; error: unknown; refetch(): unknown };
   onLeave(): void;
 }
 

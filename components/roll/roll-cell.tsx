@@ -3,11 +3,11 @@ import { View } from "react-native";
 
 import { cn } from "@/components/ui/cn";
 import { Icon } from "@/components/ui/icon";
+import { Tag } from "@/components/ui/tag";
 import { Text } from "@/components/ui/text";
 import { Touch } from "@/components/ui/touch";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { stockLabel, STOCKS } from "@/constants/stocks";
-import { useLargeText } from "@/hooks/ui/use-accessibility";
 import type { RollItem } from "@/lib/library/types";
 import type { Size } from "@/lib/model/geometry";
 import { formatMoment } from "@/lib/system/dates";
@@ -19,13 +19,16 @@ interface Props extends Size {
   item: RollItem;
   /** Its place in the selection, from 1; 0 if it is not chosen; null outside selection. */
   place: number | null;
+  inStrip?: boolean;
+  plainBadge: boolean;
   onPress(item: RollItem): void;
   onLongPress?(item: RollItem): void;
 }
 
-function describe(item: RollItem, place: number | null): string {
+function describe({ item, place, inStrip }: Props): string {
   return [
     item.kind === "photo" ? `Photo, ${stockLabel(item.stockId)}` : "Strip",
+    inStrip && "in strip",
     place && `${place} in the selection`,
     formatMoment(item.date),
     item.kind === "photo" && item.hasEntry && "with diary entry",
@@ -37,15 +40,14 @@ function describe(item: RollItem, place: number | null): string {
 
 /** A square picture with its stock printed underneath, as on the edge of a film. */
 export const RollCell = memo(function RollCell(props: Props) {
-  const { item, place, width, height, onPress, onLongPress } = props;
+  const { item, place, inStrip, width, height, plainBadge, onPress, onLongPress } = props;
   const { glass } = usePanelStyles();
-  const largeText = useLargeText();
   const selected = place === null ? undefined : place > 0;
   const picture = { size: "thumbnail", label: null, className: "flex-1 rounded-sm" } as const;
 
   return (
     <Touch
-      label={describe(item, place)}
+      label={describe(props)}
       // Phones read the first of these and browsers the second.
       accessibilityState={{ selected }}
       aria-pressed={selected}
@@ -70,8 +72,8 @@ export const RollCell = memo(function RollCell(props: Props) {
           </View>
         )}
       </View>
-      <View className="flex-row items-center gap-1.5 px-1 pt-0.5">
-        {item.kind === "photo" && !largeText && (
+      <View className="flex-row items-center gap-1.5 pl-0.5 pt-0.5">
+        {item.kind === "photo" && !plainBadge && (
           <View
             className="h-2.5 w-1.5 rounded-sm"
             style={{ backgroundColor: STOCKS[item.stockId].swatch }}
@@ -80,11 +82,19 @@ export const RollCell = memo(function RollCell(props: Props) {
         <Text
           variant="readout"
           numberOfLines={1}
-          className={cn("shrink text-tiny", largeText && "font-medium")}
+          className={cn("shrink text-tiny", plainBadge && "font-medium")}
         >
           {item.kind === "photo" ? stockLabel(item.stockId) : "Strip"}
         </Text>
       </View>
+      {inStrip && (
+        <View
+          className="absolute inset-x-0 top-0 items-center justify-center bg-ground/40"
+          style={{ height: width }}
+        >
+          <Tag lit>In strip</Tag>
+        </View>
+      )}
       {place !== null && (
         <View className="absolute inset-x-0 top-0" style={{ height: width }}>
           <SelectionMark place={place} />

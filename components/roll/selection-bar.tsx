@@ -1,53 +1,71 @@
+import { useState } from "react";
 import { View } from "react-native";
 
-import { Button } from "@/components/ui/button";
+import { SelectionExportSheet } from "@/components/export/selection-export-sheet";
 import { cn } from "@/components/ui/cn";
 import { Text } from "@/components/ui/text";
 import { usePanelStyles } from "@/components/ui/use-panel-styles";
 import { useDelete } from "@/hooks/roll/use-delete";
-import { useLargeText } from "@/hooks/ui/use-accessibility";
+import { endSelection } from "@/hooks/roll/use-roll-selection";
 import type { RollItem } from "@/lib/library/types";
 import { stripObstacle } from "@/lib/strip/strip-obstacle";
+
+import { ActionBar } from "./action-bar";
 
 interface Props {
   selected: RollItem[];
   onStrip(photoIds: string[]): void;
-  onDeleted(): void;
+  onApplyLook(): void;
 }
 
-export function SelectionBar({ selected, onStrip, onDeleted }: Props) {
-  const { deleting, askToDelete } = useDelete(onDeleted);
+export function SelectionBar({ selected, onStrip, onApplyLook }: Props) {
+  const { deleting, askToDelete } = useDelete();
+  const [exporting, setExporting] = useState(false);
   const { line } = usePanelStyles();
-  const largeText = useLargeText();
   const obstacle = stripObstacle(selected);
   const idle = selected.length === 0 || deleting;
 
   return (
-    <View className={cn("gap-2 border-t px-4 py-2", line)}>
+    <View className={cn("border-t", line)}>
       {obstacle && (
-        <Text variant="caption" aria-live="polite" className="text-center">
+        <Text variant="caption" aria-live="polite" className="px-1 pt-1.5 text-center text-tiny">
           {obstacle}
         </Text>
       )}
-      <View className="flex-row gap-2">
-        <Button
-          label="Delete"
-          variant="danger"
-          icon={largeText ? undefined : "trash-outline"}
-          busy={deleting}
-          disabled={idle}
-          onPress={() => askToDelete(selected)}
-          className="flex-1"
-        />
-        <Button
-          label="Strip"
-          variant="primary"
-          icon={largeText ? undefined : "film-outline"}
-          disabled={idle || obstacle !== null}
-          onPress={() => onStrip(selected.map(({ id }) => id))}
-          className="flex-1"
-        />
-      </View>
+      <ActionBar
+        actions={[
+          {
+            label: "Export",
+            icon: "share-outline",
+            disabled: idle,
+            onPress: () => setExporting(true),
+          },
+          {
+            label: "Apply look",
+            icon: "color-wand-outline",
+            disabled: idle || selected.every(({ kind }) => kind !== "photo"),
+            onPress: onApplyLook,
+          },
+          {
+            label: "Strip",
+            icon: "film-outline",
+            disabled: idle || obstacle !== null,
+            onPress: () => onStrip(selected.map(({ id }) => id)),
+          },
+          {
+            label: "Delete",
+            icon: "trash-outline",
+            disabled: idle,
+            busy: deleting,
+            onPress: () => askToDelete(selected, { onDeleted: endSelection }),
+          },
+        ]}
+      />
+      <SelectionExportSheet
+        selected={selected}
+        visible={exporting}
+        onClose={() => setExporting(false)}
+      />
     </View>
   );
 }

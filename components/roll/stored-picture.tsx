@@ -5,38 +5,42 @@ import { ScrollView, StyleSheet, View } from "react-native";
 
 import { Button } from "@/components/ui/button";
 import { cn } from "@/components/ui/cn";
-import { Icon, type IconName } from "@/components/ui/icon";
+import { Icon } from "@/components/ui/icon";
 import { Note } from "@/components/ui/note";
-import { Spinner } from "@/components/ui/spinner";
 import { useAfterDelay } from "@/hooks/ui/use-after-delay";
 import { bestEffort } from "@/lib/common/best-effort";
 import { messageFor } from "@/lib/common/user-error";
 import type { RenderSize } from "@/lib/library/types";
 
+import { DevelopingMark } from "./developing-mark";
+
 export interface PictureProps {
   size: RenderSize;
-  /** Null inside a control that already says what the picture is. */
+  /** Null off screen, and inside a control that already says what the picture is. */
   label: string | null;
   contentFit?: "cover" | "contain";
   /** Must give it a size. */
   className?: string;
-  /** Drawn in place of the spinner, and under the first picture until that has faded in. */
+  /** Drawn in place of the waiting mark, and under the first picture until that has faded in. */
   placeholder?: ReactNode;
+  /** A phone decodes only as many pixels as the view has, unless this says that it may be enlarged. */
+  enlargeable?: boolean;
 }
 
 const FADE_MS = 150;
-/** A cached picture arrives sooner than this, so scrolling shows no flicker of waiting marks. */
-const PATIENCE_MS = 300;
 
 interface Props extends PictureProps {
   address: UseQueryResult<string>;
   /** Makes the picture anew, if it is one that can be. */
   remake?(): Promise<unknown>;
+  /** Drawn over the last picture until its replacement has loaded. */
+  cover?: ReactNode;
 }
 
 /** Shows a picture from the library. The last one stays up while its replacement develops. */
 export function StoredPicture(props: Props) {
-  const { address, remake, size, label, contentFit = "cover", className, placeholder } = props;
+  const { address, remake, size, label, contentFit = "cover", className } = props;
+  const { placeholder, cover, enlargeable } = props;
   const [uri, setUri] = useState(address.data);
   const [loadedUri, setLoadedUri] = useState<string>();
   const [brokenUri, setBrokenUri] = useState<string>();
@@ -46,7 +50,6 @@ export function StoredPicture(props: Props) {
   }
   const fadedIn = useAfterDelay(Boolean(placeholder && loadedUri), 2 * FADE_MS);
   const standIn = fadedIn ? null : placeholder;
-  const developing = useAfterDelay(!address.data, PATIENCE_MS) && !address.data && !standIn;
 
   const retry = useMutation({
     async mutationFn() {
@@ -66,8 +69,10 @@ export function StoredPicture(props: Props) {
   if (address.isError || (address.data && address.data === brokenUri)) {
     return (
       <View className={cn(className, "bg-panel")}>
-        {size === "thumbnail" ? (
-          <Mark icon="alert-circle-outline" />
+        {size === "thumbnail" || label === null ? (
+          <View className="flex-1 items-center justify-center">
+            <Icon name="alert-circle-outline" tone="ink-soft" size={20} />
+          </View>
         ) : (
           <ScrollView
             className="absolute inset-0"
@@ -84,10 +89,11 @@ export function StoredPicture(props: Props) {
   }
 
   const busy = address.isFetching || !address.data || address.data !== loadedUri;
-  const described = { accessible: true, role: "img", "aria-busy": busy } as const;
+  const described = { accessible: true, role: "img" } as const;
   return (
     <View
       {...(label !== null && { ...described, "aria-label": label })}
+      aria-busy={busy}
       className={cn("overflow-hidden", size === "thumbnail" && "bg-panel", className)}
     >
       {standIn}
@@ -96,9 +102,11 @@ export function StoredPicture(props: Props) {
           source={uri}
           accessibilityLabel=""
           contentFit={contentFit}
-          // The default would put a copy in a disk cache, where it would outlive Delete.
-          cachePolicy="memory"
-          transition={size === "screen" ? FADE_MS : null}
+          // A copy in the disk cache would outlive Delete. iOS's memory cache has no limit, and would
+          // keep every large picture that is paged through.
+          cachePolicy={size === "screen" ? "none" : "memory"}
+          allowDownscaling={!enlargeable}
+          transition={size === "screen" && !cover ? FADE_MS : null}
           loading="eager"
           draggable={false}
           onLoad={() => setLoadedUri(uri)}
@@ -106,16 +114,8 @@ export function StoredPicture(props: Props) {
           style={StyleSheet.absoluteFill}
         />
       )}
-      {developing && size === "screen" && <Spinner label="Developing" />}
-      {developing && size === "thumbnail" && !uri && <Mark icon="hourglass-outline" />}
-    </View>
-  );
-}
-
-function Mark({ icon }: { icon: IconName }) {
-  return (
-    <View className="flex-1 items-center justify-center">
-      <Icon name={icon} tone="ink-soft" size={20} />
+      {busy && cover}
+      {!address.data && !standIn && !cover && <DevelopingMark size={size} />}
     </View>
   );
 }

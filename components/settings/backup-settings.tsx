@@ -1,7 +1,6 @@
-import { useState } from "react";
 import { View } from "react-native";
 
-import { ProgressBar } from "@/components/library/progress-bar";
+import { WorkStatus } from "@/components/library/work-status";
 import { Button } from "@/components/ui/button";
 import { Note } from "@/components/ui/note";
 import { Text } from "@/components/ui/text";
@@ -11,10 +10,8 @@ import { formatMoment } from "@/lib/system/dates";
 
 import { Section } from "./section";
 
-const PROBLEMS_AT_FIRST = 5;
-
 export function BackupSettings() {
-  const { facts, picking, running, report, backUp, restore } = useBackups();
+  const { facts, work, backUp, restore } = useBackups();
   return (
     <Section title="Backup">
       <Text variant="label" className="font-regular text-ink-soft">
@@ -31,23 +28,13 @@ export function BackupSettings() {
           This browser has not agreed to keep the library, and may clear it when storage runs low.
         </Note>
       )}
-      {running ? (
-        <>
-          <ProgressBar label={running.label} progress={running.progress} />
-          <Button label="Stop" onPress={running.stop} />
-        </>
-      ) : (
+      {!work.running && (
         <View className="flex-row flex-wrap gap-2">
-          <Button label="Back up" disabled={picking} className="grow" onPress={backUp} />
-          <Button label="Restore" disabled={picking} className="grow" onPress={restore} />
+          <Button label="Back up" className="grow" onPress={backUp} />
+          <Button label="Restore" className="grow" onPress={restore} />
         </View>
       )}
-      {report && (
-        <View aria-live="polite" className="gap-3">
-          <Note error={report.failed}>{report.message}</Note>
-          {report.problems.length > 0 && <Problems problems={report.problems} />}
-        </View>
-      )}
+      <WorkStatus work={work} />
     </Section>
   );
 }
@@ -58,18 +45,5 @@ function Fact({ name, value = "…" }: { name: string; value?: string }) {
       <Text variant="label">{name}</Text>
       <Text variant="readout">{value}</Text>
     </View>
-  );
-}
-
-function Problems({ problems }: { problems: string[] }) {
-  const [all, setAll] = useState(problems.length <= PROBLEMS_AT_FIRST);
-  return (
-    <>
-      <Note error>Some files were left out:</Note>
-      <Text variant="caption" selectable>
-        {(all ? problems : problems.slice(0, PROBLEMS_AT_FIRST)).join("\n\n")}
-      </Text>
-      {!all && <Button label={`Show all ${problems.length}`} onPress={() => setAll(true)} />}
-    </>
   );
 }

@@ -6,14 +6,13 @@ function prompt({ design, selected, targets }: StripBuilder): string {
   if (selected !== null) {
     return `${design.frames[selected].photoId ? "Replace" : "Fill"} frame ${selected + 1}`;
   }
-  if (targets.length === 0) return "Tap a frame to replace it";
+  if (targets.length === 0) return "Tap a frame to replace it, or drag to crop it";
   return targets.length === 1 ? "Add one more frame" : `Add ${targets.length} frames`;
 }
 
 /** Where the next photos come from. */
 export function FrameSources({ builder }: { builder: StripBuilder }) {
-  const { targets, complete, importing, saving, openSource } = builder;
-  const disabled = importing || saving;
+  const { targets, complete, busy: disabled, openSource } = builder;
   return (
     <>
       <Text
@@ -41,7 +40,6 @@ export function FrameSources({ builder }: { builder: StripBuilder }) {
           <Button
             label="From library"
             icon="images-outline"
-            busy={importing}
             disabled={disabled}
             onPress={builder.importPictures}
           />

@@ -42,6 +42,7 @@ export function RollPicker({ draft, onClose, onShoot }: Props) {
       </Header>
       <RollGrid
         selectedIds={picked}
+        inStrip={draft.design.frames.map(({ photoId }) => photoId)}
         onPress={toggle}
         empty={
           <EmptyState

@@ -9,7 +9,7 @@ import { StripExportSheet } from "./strip-export-sheet";
 
 export function StripActions({ builder, className }: { builder: StripBuilder; className: string }) {
   const [exporting, setExporting] = useState(false);
-  const disabled = !builder.complete || !builder.captionsFit || builder.importing || builder.saving;
+  const disabled = !builder.complete || !builder.captionsFit || builder.busy;
   return (
     <View className={cn("flex-row flex-wrap gap-2", className)}>
       <Button
@@ -22,7 +22,6 @@ export function StripActions({ builder, className }: { builder: StripBuilder; cl
       <Button
         label="Save to Roll"
         variant={builder.complete ? "primary" : "secondary"}
-        busy={builder.saving}
         disabled={disabled}
         onPress={builder.save}
         className="grow-[2]"

@@ -15,6 +15,7 @@ import { FrameSlot } from "./frame-slot";
 
 interface Props {
   draft: StripDraft;
+  locked: boolean;
   onSelect(position: number): void;
   /** Must give it a size. The strip is fitted into that. */
   className: string;
@@ -24,7 +25,8 @@ interface Props {
  * The strip as it will be saved: the same layout, lettering and looks, but in separate views, so
  * that a keystroke redraws one caption and a change of stock decodes nothing.
  */
-export function StripPreview({ draft: { design, selected }, onSelect, className }: Props) {
+export function StripPreview({ draft, locked, onSelect, className }: Props) {
+  const { design, selected, setOffset } = draft;
   const [room, onLayout] = useMeasuredSize();
   const layout = stripLayout(design);
   const scale = Math.min(room.width / layout.width, room.height / layout.height);
@@ -56,7 +58,10 @@ export function StripPreview({ draft: { design, selected }, onSelect, className 
           >
             <FrameSlot
               position={position}
-              photoId={design.frames[position].photoId}
+              frame={design.frames[position]}
+              side={frame.width * scale}
+              locked={locked}
+              onMove={(offset) => setOffset(position, offset)}
               stockId={design.stockId}
               selected={position === selected}
               onPress={() => onSelect(position)}

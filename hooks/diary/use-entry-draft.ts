@@ -10,11 +10,12 @@ import { messageFor } from "@/lib/common/user-error";
 import { characterCount, MAX_ENTRY_LENGTH } from "@/lib/library/text-limits";
 import type { DiaryEntry, Writing } from "@/lib/library/types";
 
-const REMOVAL = {
-  title: "Remove this entry?",
-  message: "Its photo stays in your Roll.",
-  confirmLabel: "Remove",
-};
+const askToRemove = (verb: "Delete" | "Remove") =>
+  confirm({
+    title: `${verb} this entry?`,
+    message: "Its photo stays in your Roll.",
+    confirmLabel: verb,
+  });
 
 interface Start {
   photoId: string;
@@ -50,8 +51,8 @@ export function useEntryDraft({ photoId, saved, unsaved }: Start, onSaved: () =>
 
   const emptied = text.trim() === "";
   const job = useMutation({
-    mutationFn: () =>
-      emptied ? library.deleteEntry(photoId) : library.saveEntry({ photoId, promptId, text }),
+    mutationFn: (removing: boolean) =>
+      removing ? library.deleteEntry(photoId) : library.saveEntry({ photoId, promptId, text }),
   });
 
   const onSuccess = () => {
@@ -59,7 +60,10 @@ export function useEntryDraft({ photoId, saved, unsaved }: Start, onSaved: () =>
     onSaved();
   };
   const save = async () => {
-    if (!emptied || (await confirm(REMOVAL))) job.mutate(undefined, { onSuccess });
+    if (!emptied || (await askToRemove("Remove"))) job.mutate(emptied, { onSuccess });
+  };
+  const remove = async () => {
+    if (await askToRemove("Delete")) job.mutate(true, { onSuccess });
   };
   async function discardResumed() {
     if (!(await confirm({ title: "Discard this draft?", confirmLabel: "Discard" }))) return;
@@ -80,8 +84,13 @@ export function useEntryDraft({ photoId, saved, unsaved }: Start, onSaved: () =>
     canSave: (!emptied || saved !== null) && length <= MAX_ENTRY_LENGTH,
     saving: job.isPending,
     save,
+    saved,
+    remove,
     problem: job.isError
-      ? messageFor(job.error, "This entry could not be saved. Your text is still here: try again.")
+      ? messageFor(
+          job.error,
+          `This entry could not be ${job.variables ? "deleted" : "saved"}. Your text is still here: try again.`,
+        )
       : draftProblem,
   };
 }

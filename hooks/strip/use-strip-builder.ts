@@ -1,15 +1,17 @@
 import { StackActions, useNavigation, usePreventRemove } from "@react-navigation/native";
 import { Skia } from "@shopify/react-native-skia";
-import { useMutation } from "@tanstack/react-query";
 import { useState } from "react";
 import { Keyboard } from "react-native";
 
 import { useLibrary } from "@/hooks/library/library-context";
-import { inform } from "@/hooks/ui/dialog-store";
+import { useLongWork } from "@/hooks/library/use-long-work";
+import { useImport } from "@/hooks/roll/use-import";
+import { endSelection } from "@/hooks/roll/use-roll-selection";
 import { useLeaveGuard } from "@/hooks/ui/use-leave-guard";
-import { messageFor } from "@/lib/common/user-error";
-import { developStrip } from "@/lib/strip/develop-strip";
-import { pickPictures } from "@/lib/strip/pick-pictures";
+import { UserError } from "@/lib/common/user-error";
+import type { Photo, WorkOptions } from "@/lib/library/types";
+import { developStrip, STOPPED } from "@/lib/strip/develop-strip";
+import { reportOnFrames } from "@/lib/strip/report-on-frames";
 
 import { useStripDraft } from "./use-strip-draft";
 
@@ -27,34 +29,32 @@ export function useStripBuilder(photoIds: string[]) {
   const [source, setSource] = useState<Source | null>(null);
   const closeSource = () => setSource(null);
   usePreventRemove(source !== null, closeSource);
+
+  const importing = useImport(reportOnFrames);
+  const saving = useLongWork("The strip was not saved. Please try again.");
+  const busy = importing.running !== null || saving.running !== null;
+  // Unmounting stops an import. A save stops at once, or it could finish behind the question.
+  usePreventRemove(saving.running !== null, saving.stop);
   const allowLeaving = useLeaveGuard(
-    draft.changed && source === null,
-    "Discard this strip?",
+    (draft.changed || busy) && source === null,
+    importing.running ? "Stop importing and discard this strip?" : "Discard this strip?",
     draft.eraseDraft,
   );
 
-  const importing = useMutation({
-    async mutationFn([...slots]: number[]) {
-      for (const uri of await pickPictures(slots.length)) {
-        // One unreadable picture does not hold up the others.
-        await library
-          .importPhoto(uri)
-          .then((photo) => draft.setPhoto(slots.shift()!, photo.id), reportImport);
-      }
-    },
-    onError: reportImport,
-  });
-
-  const saving = useMutation({
-    async mutationFn() {
-      const design = designNow();
-      const { picture, thumbnail } = await developStrip(Skia, library, design);
-      return library.saveStrip(design, picture, thumbnail);
-    },
-    onSuccess: draft.eraseDraft,
-    onError: (error) =>
-      void inform("The strip was not saved", messageFor(error, "Please try again.")),
-  });
+  async function save(options: Required<WorkOptions>) {
+    const design = designNow();
+    const { picture, thumbnail } = await developStrip(Skia, library, design, options);
+    const { id } = await library.saveStrip(design, picture, thumbnail);
+    if (options.signal.aborted) {
+      await library.deleteStrips([id]);
+      throw new UserError(STOPPED);
+    }
+    draft.eraseDraft();
+    endSelection();
+    allowLeaving();
+    navigation.dispatch(StackActions.replace("Strip", { stripId: id }));
+    return null;
+  }
 
   return {
     ...draft,
@@ -64,30 +64,21 @@ export function useStripBuilder(photoIds: string[]) {
       setSource(next);
     },
     closeSource,
-    importing: importing.isPending,
-    importPictures: () => importing.mutate(draft.targets),
-    saving: saving.isPending,
-    save: () =>
-      // Unlike the mutation's own callbacks, this one is dropped if the user has left by then.
-      saving.mutate(undefined, {
-        onSuccess({ id }) {
-          allowLeaving();
-          navigation.dispatch(StackActions.replace("Strip", { stripId: id }));
-        },
-      }),
+    importing,
+    importPictures() {
+      const slots = [...draft.targets];
+      const onImported = ({ id }: Photo) => draft.setPhoto(slots.shift()!, id);
+      return importing.start({ limit: slots.length, onImported });
+    },
+    saving,
+    save: () => saving.run("Saving", save),
+    busy,
     async makeExport() {
       const design = designNow();
       const { picture } = await developStrip(Skia, library, design);
       return library.exportStrip({ picture, date: design.dateValue });
     },
   };
-}
-
-function reportImport(error: unknown) {
-  void inform(
-    "That picture was not added",
-    messageFor(error, "It could not be read. Try another."),
-  );
 }
 
 export type StripBuilder = ReturnType<typeof useStripBuilder>;

@@ -6,7 +6,14 @@ import { confirm } from "@/hooks/ui/dialog-store";
 import { bestEffort } from "@/lib/common/best-effort";
 import type { StripDesign } from "@/lib/library/types";
 import { tidyCaption } from "@/lib/strip/caption-text";
-import { captionsFit, emptyPositions, newDraft, withFrame, hasCaptions } from "@/lib/strip/draft";
+import {
+  captionsFit,
+  CENTRED,
+  emptyPositions,
+  hasCaptions,
+  newDraft,
+  withFrame,
+} from "@/lib/strip/draft";
 
 const CLOCK_TICK_MS = 60_000;
 
@@ -70,8 +77,10 @@ export function useStripDraft(photoIds: string[]) {
       setDesign((now) => ({ ...now, ...change })),
     setCaption: (position: number, typed: string) =>
       setDesign((now) => withFrame(now, position, { caption: tidyCaption(typed) })),
+    setOffset: (position: number, offset: number) =>
+      setDesign((now) => withFrame(now, position, { offset })),
     setPhoto(position: number, photoId: string | null) {
-      setDesign((now) => withFrame(now, position, { photoId }));
+      setDesign((now) => withFrame(now, position, { photoId, offset: CENTRED }));
       setSelected(null);
     },
   };

@@ -1,5 +1,5 @@
 /** Lower goes first; equals go in the order asked. */
-export const PRIORITY = { waitedFor: 0, thumbnail: 1, background: 2 } as const;
+export const PRIORITY = { waitedFor: 0, upNext: 1, thumbnail: 2, background: 3 } as const;
 
 interface Claim {
   priority: number;

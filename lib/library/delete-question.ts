@@ -1,26 +1,36 @@
-export type Deletable =
-  { kind: "photo"; id: string; hasEntry: boolean } | { kind: "strip"; id: string };
+import { count, countItems } from "@/lib/library/counts";
 
-export const count = (n: number, one: string, many = `${one}s`) => `${n} ${n === 1 ? one : many}`;
+export interface Deletable {
+  kind: "photo" | "strip";
+  id: string;
+}
 
-/** Names everything that will go, including diary entries that are not on screen. */
-export function deleteQuestion(items: Deletable[]): { title: string; message: string } {
-  const photos = items.filter((item) => item.kind === "photo");
-  const strips = items.length - photos.length;
-  const entries = photos.filter((photo) => photo.hasEntry).length;
+/** Counts of what a delete touches besides the items themselves. */
+export interface SideEffects {
+  entries: number;
+  /** The photos that are in strips which are not being deleted, and those strips. */
+  photosInStrips: number;
+  strips: number;
+}
 
-  const subject =
-    items.length === 1
-      ? `this ${items[0].kind}`
-      : [photos.length && count(photos.length, "photo"), strips && count(strips, "strip")]
-          .filter(Boolean)
-          .join(" and ");
-
-  let alsoLost = "";
-  if (entries > 0) {
-    const which =
-      items.length === 1 ? "Its diary entry" : count(entries, "diary entry", "diary entries");
-    alsoLost = `${which} will be deleted too. `;
-  }
-  return { title: `Delete ${subject}?`, message: `${alsoLost}This cannot be undone.` };
+/** Names everything that will go, and what will stay, including what is not on screen. */
+export function deleteQuestion(items: Deletable[], effects: SideEffects) {
+  const { entries, photosInStrips, strips } = effects;
+  const single = items.length === 1;
+  const which = single ? "Its diary entry" : count(entries, "diary entry", "diary entries");
+  const who = single ? "It is" : count(photosInStrips, "photo is", "photos are");
+  const where =
+    strips === 1
+      ? "a strip, which keeps its picture"
+      : `${strips} strips, which keep their pictures`;
+  return {
+    title: `Delete ${single ? `this ${items[0].kind}` : countItems(items)}?`,
+    message: [
+      entries > 0 && `${which} will be deleted too.`,
+      strips > 0 && `${who} in ${where}.`,
+      "This cannot be undone.",
+    ]
+      .filter(Boolean)
+      .join(" "),
+  };
 }

@@ -4,7 +4,8 @@ import { diaryEntries, edits, photos, stripFrames, strips } from "@/drizzle/sche
 import { bestEffort } from "@/lib/common/best-effort";
 import { chunks } from "@/lib/common/chunks";
 import type { Context } from "@/lib/library/context";
-import { entryDraftPath, exportFolder, renderFolder } from "@/lib/library/paths";
+import type { SideEffects } from "@/lib/library/delete-question";
+import { detailFolder, entryDraftPath, exportFolder, renderFolder } from "@/lib/library/paths";
 import { withRoom } from "@/lib/library/room";
 import type { Kind } from "@/lib/library/sidecars/kind";
 import { photoKind } from "@/lib/library/sidecars/photo-kind";
@@ -22,9 +23,8 @@ const DELETED_AT_ONCE = 50;
 export async function removeFiles({ files, drafts }: Context, kind: Kind, id: string) {
   await removeJson(files, sidecarPath(kind, id));
   if (kind === photoKind) await drafts.set(entryDraftPath(id), null);
-  for (const folder of [folderOf(kind, id), renderFolder(id, "screen"), exportFolder(id)]) {
-    await files.remove(folder);
-  }
+  const caches = [renderFolder(id, "screen"), detailFolder(id), exportFolder(id)];
+  for (const folder of [folderOf(kind, id), ...caches]) await files.remove(folder);
 }
 
 /** Call with the lock held. */
@@ -65,6 +65,23 @@ async function deleteItems(context: Context, ids: string[], hide: (ids: string[]
       await bestEffort("finish deleting", purge(context));
     });
   }
+}
+
+/** What else deleting these photos and strips would touch. */
+export async function sideEffectsOfDeleting({ db }: Context, ids: string[]): Promise<SideEffects> {
+  const [entries, frames] = await db.batch([
+    db.select({ id: diaryEntries.id }).from(diaryEntries).where(inArray(diaryEntries.photoId, ids)),
+    db
+      .select({ photoId: stripFrames.photoId, stripId: stripFrames.stripId })
+      .from(stripFrames)
+      .where(inArray(stripFrames.photoId, ids)),
+  ]);
+  const surviving = frames.filter(({ stripId }) => !ids.includes(stripId));
+  return {
+    entries: entries.length,
+    photosInStrips: new Set(surviving.map(({ photoId }) => photoId)).size,
+    strips: new Set(surviving.map(({ stripId }) => stripId)).size,
+  };
 }
 
 export function deletePhotos(context: Context, photoIds: string[]) {

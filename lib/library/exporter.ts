@@ -1,4 +1,3 @@
-import { bestEffort } from "@/lib/common/best-effort";
 import { UserError } from "@/lib/common/user-error";
 import type { Jpeg } from "@/lib/gpu/types";
 import type { Arrivals } from "@/lib/library/capture/arrivals";
@@ -6,6 +5,7 @@ import type { Context } from "@/lib/library/context";
 import { withDate } from "@/lib/library/exif/write-exif";
 import { exportFolder } from "@/lib/library/paths";
 import { requireOriginal, requirePhoto } from "@/lib/library/photos/photo-records";
+import { createRecentFiles } from "@/lib/library/recent-files";
 import type { Renders } from "@/lib/library/renders/renders";
 import { standInOf } from "@/lib/library/renders/stand-in";
 import { readStrip, requireStripFile } from "@/lib/library/strips/create-strips";
@@ -34,22 +34,15 @@ const fileName = (kind: string, takenAt: string, extension: Extension) =>
 
 export function createExporter(context: Context, renders: Renders, arrivals: Arrivals): Exporter {
   const { files } = context;
-  let recent: string[] = [];
+  const addFile = createRecentFiles(context, EXPORTS_KEPT);
 
   async function offer(
     ownerId: string,
     name: string,
     write: (path: string) => Promise<void>,
   ): Promise<ExportFile> {
-    const path = `${exportFolder(ownerId)}/${name}`;
-    await context.lock(async () => {
-      recent = [path, ...recent.filter((other) => other !== path)];
-      for (const old of recent.splice(EXPORTS_KEPT)) {
-        await bestEffort("remove an old export", files.remove(old));
-      }
-      await write(path);
-    });
-    return { uri: await files.uri(path), name, mimeType: MIME_TYPES[extensionIn(name)] };
+    const uri = await addFile(`${exportFolder(ownerId)}/${name}`, write);
+    return { uri, name, mimeType: MIME_TYPES[extensionIn(name)] };
   }
 
   const offerStrip = (ownerId: string, date: LocalTime, read: () => Promise<Uint8Array>) =>

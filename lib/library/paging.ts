@@ -11,9 +11,12 @@ const PAGE_SIZE = 48;
 /** One more than a page, to learn whether another follows. */
 export const PAGE_LIMIT = PAGE_SIZE + 1;
 
+type Key = { createdAt: number; id: string };
 type Dated = Record<"createdAt" | "id", SQLiteColumn>;
 
 export const newestFirst = (table: Dated) => [desc(table.createdAt), desc(table.id)];
+
+export const cursorAt = ({ createdAt, id }: Key) => `${createdAt} ${id}`;
 
 /** A cursor is the last item's key, so a page costs one index seek however deep it lies. */
 export function olderThan(table: Dated, cursor: string | null) {
@@ -22,10 +25,13 @@ export function olderThan(table: Dated, cursor: string | null) {
   return sql`(${table.createdAt}, ${table.id}) < (${Number(createdAt)}, ${id})`;
 }
 
-export function toPage<Item extends { createdAt: number; id: string }>(found: Item[]): Page<Item> {
+export const newerThan = (table: Dated, { createdAt, id }: Key) =>
+  sql`(${table.createdAt}, ${table.id}) > (${createdAt}, ${id})`;
+
+export function toPage<Item extends Key>(found: Item[]): Page<Item> {
   const items = found
     .sort((a, b) => b.createdAt - a.createdAt || (a.id < b.id ? 1 : -1))
     .slice(0, PAGE_SIZE);
   const last = items[items.length - 1];
-  return { items, next: found.length > PAGE_SIZE ? `${last.createdAt} ${last.id}` : null };
+  return { items, next: found.length > PAGE_SIZE ? cursorAt(last) : null };
 }

@@ -32,6 +32,9 @@ export const STRIP_DRAFT = "drafts/strip.json";
 export const EXPORTS = "cache/exports";
 export const exportFolder = (id: string) => `${EXPORTS}/${id}`;
 
+export const DETAILS = "cache/details";
+export const detailFolder = (id: string) => `${DETAILS}/${id}`;
+
 export const RESERVE = "reserve";
 
 /**

@@ -1,5 +1,5 @@
 import { reportError } from "@/lib/common/error-log";
-import { EXPORTS, RENDERS, RESERVE } from "@/lib/library/paths";
+import { DETAILS, EXPORTS, RENDERS, RESERVE } from "@/lib/library/paths";
 import type { FileStore } from "@/lib/storage/file-store";
 import { StorageFull } from "@/lib/storage/storage-full";
 
@@ -26,5 +26,7 @@ export function withRoom<T>(files: FileStore, work: () => Promise<T>): Promise<T
       for (const folder of folders) await files.remove(folder);
       return work();
     };
-  return work().catch(afterRemoving(RESERVE)).catch(afterRemoving(EXPORTS, RENDERS));
+  return work()
+    .catch(afterRemoving(RESERVE))
+    .catch(afterRemoving(EXPORTS, DETAILS, RENDERS));
 }

@@ -10,6 +10,7 @@ import type { Settings } from "@/lib/library/settings";
 import type { Strips } from "@/lib/library/strips/types";
 
 export type * from "@/lib/library/backup/types";
+export type { BatchOutcome } from "@/lib/library/batch";
 export type * from "@/lib/library/capture/types";
 export type * from "@/lib/library/diary/types";
 export type { ExportFile } from "@/lib/library/exporter";

@@ -67,8 +67,11 @@ export function changeLook(look: Look, change: Partial<Look>): Look {
   return { ...changed, userSet };
 }
 
-/** A look without what belongs to one photo: its exposure, fill, balance and seed. */
-export function forOtherPhotos(look: Look): Look {
-  const { exposureEv, fill, balance, leakSeed } = NO_EFFECTS;
-  return { ...look, exposureEv, fill, balance, leakSeed };
+/** Another look, with what belongs to one photo kept from `own`: its exposure, fill, balance and seed. */
+export function withLookOf(own: Look, other: Look): Look {
+  const { exposureEv, fill, balance, leakSeed } = own;
+  return { ...other, exposureEv, fill, balance, leakSeed };
 }
+
+/** A look without what belongs to one photo. */
+export const forOtherPhotos = (look: Look) => withLookOf(NO_EFFECTS, look);

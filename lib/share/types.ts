@@ -4,6 +4,8 @@ import type { ExportFile } from "@/lib/library/types";
 export interface Destination {
   id: "share" | "library" | "download";
   label: string;
+  /** Whether files can be sent one after another, with no tap for each. */
+  takesMany: boolean;
   /** Asks for whatever permission it needs, and rejects with a UserError if that is refused. */
   prepare?(): Promise<void>;
   send(file: ExportFile): Promise<void>;

@@ -75,6 +75,8 @@ async function migrate(connection: Connection) {
   await connection("pragma secure_delete = on", []);
   // One journal file is used again and again. In a browser each new one takes a megabyte of the quota.
   await connection("pragma journal_mode = truncate", []);
+  // Up to 32 MB of what has been read stays in memory, so only the first search reads the whole diary.
+  await connection("pragma cache_size = -32768", []);
   const [[version]] = await connection("pragma user_version", []);
   if (Number(version) > migrations.length) {
     throw new UserError(

@@ -37,6 +37,12 @@ export interface Disk {
   usage(): Promise<{ bytes: number; persistent: boolean }>;
 }
 
+/** A temporary copy of a picture that the user has picked. */
+export interface PickedPicture {
+  uri: string;
+  name: string;
+}
+
 export type SqlValue = string | number | null;
 
 /** One SQLite connection: runs a statement and gives its rows as arrays. */

@@ -7,26 +7,31 @@ import type { StripDesign } from "@/lib/library/types";
 import { centreCrop, fitLongEdge, type Rect } from "@/lib/model/geometry";
 
 import { drawLettering } from "./draw-lettering";
-import { FRAME_RADIUS, STRIP_PAPERS, stripLayout } from "./layout";
+import { FRAME_RADIUS, frameCrop, STRIP_PAPERS, stripLayout } from "./layout";
 import { stripLettering } from "./strip-lettering";
 
 const THUMBNAIL_LONG_EDGE = 720;
 const QUALITY = 94;
 const LINEAR_MIPMAP: MipmapMode.Linear = 2;
 
-/** Fills `box` with the middle of the image. */
-function drawCropped(canvas: SkCanvas, image: SkImage, box: Rect) {
-  canvas.drawImageRectOptions(image, centreCrop(sizeOf(image), box, 1), box, LINEAR, LINEAR_MIPMAP);
+function drawScaled(canvas: SkCanvas, image: SkImage, part: Rect, box: Rect) {
+  canvas.drawImageRectOptions(image, part, box, LINEAR, LINEAR_MIPMAP);
 }
 
-function drawFrame(skia: SkiaApi, canvas: SkCanvas, print: Uint8Array, frame: Rect) {
+function drawFrame(
+  skia: SkiaApi,
+  canvas: SkCanvas,
+  print: Uint8Array,
+  offset: number,
+  frame: Rect,
+) {
   const data = skia.Data.fromBytes(print);
   const image = skia.Image.MakeImageFromEncoded(data);
   data.dispose();
   if (!image) throw new Error("A frame's print could not be decoded");
   canvas.save();
   canvas.clipRRect({ rect: frame, rx: FRAME_RADIUS, ry: FRAME_RADIUS }, INTERSECT, true);
-  drawCropped(canvas, image, frame);
+  drawScaled(canvas, image, frameCrop(sizeOf(image), offset), frame);
   canvas.restore();
   image.dispose();
 }
@@ -40,11 +45,15 @@ export function composeStrip(
   const layout = stripLayout(design);
   const picture = raster(skia, layout, (canvas) => {
     canvas.clear(skia.Color(STRIP_PAPERS[design.paper].paper));
-    layout.rows.forEach(({ frame }, position) => drawFrame(skia, canvas, prints[position], frame));
+    layout.rows.forEach(({ frame }, position) =>
+      drawFrame(skia, canvas, prints[position], design.frames[position].offset, frame),
+    );
     stripLettering(design).forEach((lettering) => drawLettering(skia, canvas, lettering));
   });
   const small = { x: 0, y: 0, ...fitLongEdge(layout, THUMBNAIL_LONG_EDGE) };
-  const thumbnail = raster(skia, small, (canvas) => drawCropped(canvas, picture, small));
+  const thumbnail = raster(skia, small, (canvas) =>
+    drawScaled(canvas, picture, centreCrop(layout, small, 1), small),
+  );
   return { picture: encode(picture), thumbnail: encode(thumbnail) };
 }
 

@@ -2,6 +2,7 @@ import { characterCount, MAX_CAPTION_LENGTH } from "@/lib/library/text-limits";
 import type { StripDesign } from "@/lib/library/types";
 
 export const POSITIONS = [0, 1, 2, 3];
+export const CENTRED = 0.5;
 
 export function newDraft(photoIds: string[], now: number): StripDesign {
   return {
@@ -12,7 +13,7 @@ export function newDraft(photoIds: string[], now: number): StripDesign {
     frames: POSITIONS.map((position) => ({
       photoId: photoIds[position] ?? null,
       caption: "",
-      offset: 0.5,
+      offset: CENTRED,
     })),
   };
 }

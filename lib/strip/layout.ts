@@ -40,3 +40,9 @@ export function stripLayout({ frames }: Pick<StripDesign, "frames">): StripLayou
     date: band(top(frames.length), DATE_HEIGHT),
   };
 }
+
+/** The square of a picture that a frame shows. `offset` runs from 0 to 1 along the longer side. */
+export function frameCrop({ width, height }: Size, offset: number): Rect {
+  const side = Math.min(width, height);
+  return { x: (width - side) * offset, y: (height - side) * offset, width: side, height: side };
+}

@@ -18,6 +18,12 @@ export const instantOf = (time: LocalTime) => Date.parse(time);
 /** The clock's reading as if it were UTC. */
 export const clockReading = (time: LocalTime) => Date.parse(`${time.slice(0, 19)}Z`);
 
+/** No time zone is further from UTC. */
+export const MAX_OFFSET_MS = 15 * 3_600_000;
+
+/** As 2027-01-06. */
+export const dayOf = (time: LocalTime) => time.slice(0, 10);
+
 export const isLocalTime = (text: string) =>
   /^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d([+-]\d\d:\d\d)?$/.test(text) && !Number.isNaN(instantOf(text));
 
@@ -26,6 +32,7 @@ const MOMENT = { ...DAY, hour: "numeric", minute: "2-digit" } as const;
 
 const formatsFor = (locale?: string) => ({
   day: new Intl.DateTimeFormat(locale, DAY),
+  weekday: new Intl.DateTimeFormat(locale, { ...DAY, weekday: "short" }),
   moment: new Intl.DateTimeFormat(locale, MOMENT),
 });
 let formats = formatsFor();
@@ -37,6 +44,9 @@ export function setDateLocale(languageTag: string) {
 
 /** "6 Jan 2027" in Britain, "2027年1月6日" in Japan. */
 export const formatDay = (time: LocalTime) => formats.day.format(clockReading(time));
+
+/** "Wed, 6 Jan 2027" in Britain. */
+export const formatWeekday = (time: LocalTime) => formats.weekday.format(clockReading(time));
 
 /** "6 Jan 2027, 17:40" in Britain, "Jan 6, 2027, 5:40 PM" in the United States. */
 export const formatMoment = (time: LocalTime) => formats.moment.format(clockReading(time));

@@ -6,19 +6,43 @@ import { deleteQuestion } from "@/lib/library/delete-question";
 import { firstLine } from "@/lib/library/diary/first-line";
 import { version } from "@/package.json";
 
-const plain = { kind: "photo", id: "a", hasEntry: false } as const;
-const written = { ...plain, hasEntry: true };
+const photo = { kind: "photo", id: "a" } as const;
 const strip = { kind: "strip", id: "b" } as const;
 
 test.each([
-  [[plain], "Delete this photo?", ""],
-  [[strip], "Delete this strip?", ""],
-  [[written], "Delete this photo?", "Its diary entry will be deleted too. "],
-  [[strip, strip], "Delete 2 strips?", ""],
-  [[written, strip], "Delete 1 photo and 1 strip?", "1 diary entry will be deleted too. "],
-  [[written, plain, written], "Delete 3 photos?", "2 diary entries will be deleted too. "],
-])("deleting names all that will go: %#", (items, title, entries) => {
-  expect(deleteQuestion(items)).toEqual({ title, message: `${entries}This cannot be undone.` });
+  [[photo], {}, "Delete this photo?", ""],
+  [[strip], {}, "Delete this strip?", ""],
+  [[photo], { entries: 1 }, "Delete this photo?", "Its diary entry will be deleted too. "],
+  [[strip, strip], {}, "Delete 2 strips?", ""],
+  [
+    [photo, strip],
+    { entries: 1 },
+    "Delete 1 photo and 1 strip?",
+    "1 diary entry will be deleted too. ",
+  ],
+  [
+    [photo, photo, photo],
+    { entries: 2 },
+    "Delete 3 photos?",
+    "2 diary entries will be deleted too. ",
+  ],
+  [
+    [photo],
+    { photosInStrips: 1, strips: 2 },
+    "Delete this photo?",
+    "It is in 2 strips, which keep their pictures. ",
+  ],
+  [
+    [photo, photo],
+    { photosInStrips: 2, strips: 1 },
+    "Delete 2 photos?",
+    "2 photos are in a strip, which keeps its picture. ",
+  ],
+])("deleting names all that will go and stay: %#", (items, effects, title, words) => {
+  expect(deleteQuestion(items, { entries: 0, photosInStrips: 0, strips: 0, ...effects })).toEqual({
+    title,
+    message: `${words}This cannot be undone.`,
+  });
 });
 
 test("the first line skips blank lines and keeps any script whole", async () => {

@@ -25,6 +25,7 @@ test("a backup asks before it removes a deleted photo, and a restore brings that
   await photoCells(page).first().click();
   await button(page, "Delete").click();
   await answer(page, "Delete");
+  await button(page, "Back").click();
   await openTab(page, "Settings");
   await button(page, "Back up").click();
   await expect(page.getByText("1 photo and 1 diary entry that this app does not")).toBeVisible();

@@ -110,7 +110,8 @@ test("one photo after another can be deleted when the disk is full", async ({
   for (const left of [4, 3, 2, 1]) {
     await button(page, "Delete").click();
     await answer(page, "Delete");
-    await expect(photoCells(page)).toHaveCount(left);
-    await photoCells(page).first().click();
+    await expect(page.getByText(`Entry ${6 - left}`)).toBeVisible();
   }
+  await button(page, "Back").click();
+  await expect(photoCells(page)).toHaveCount(1);
 });

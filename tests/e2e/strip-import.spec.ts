@@ -5,8 +5,9 @@ import { PNG } from "pngjs";
 import { hasSamples, readSample, samplePath } from "../support/samples";
 import { button, expect, openApp, test } from "./support/app";
 import { meanColour, type Pixels, pixelsOf, type Region } from "./support/pixels";
+import { pickFiles } from "./support/roll";
 import { storedFile, storedFiles, storedRows } from "./support/stored-data";
-import { asPng, frameSlot, pickFiles } from "./support/strips";
+import { asPng, frameSlot } from "./support/strips";
 
 const STILLS = hasSamples ? readdirSync(samplePath("stills")) : [];
 const isHeic = (name: string) => name.endsWith(".heic");
@@ -32,7 +33,7 @@ test.describe(() => {
       await test.step(name, async () => {
         const buffer = Buffer.from(readSample(`stills/${name}`));
         const twin = await asPng(page, buffer, 1800);
-        await pickFiles(page, [
+        await pickFiles(page, "From library", [
           { name, buffer, mimeType: name.endsWith(".png") ? "image/png" : "image/jpeg" },
           { name: "twin.png", buffer: twin, mimeType: "image/png" },
         ]);
@@ -66,12 +67,14 @@ test.describe(() => {
   }) => {
     await openBuilder(page);
     for (const name of STILLS.filter(isHeic)) {
-      await pickFiles(page, {
+      await pickFiles(page, "From library", {
         name,
         mimeType: "image/heic",
         buffer: Buffer.from(readSample(`stills/${name}`)),
       });
-      await expect(page.getByRole("dialog")).toContainText("HEIC");
+      await expect(page.getByRole("status")).toContainText(
+        `${name}: This browser cannot read HEIC`,
+      );
       await button(page, "OK").click();
     }
     await expect(button(page, "Frame 1, empty")).toBeVisible();
@@ -86,9 +89,9 @@ test("a damaged file is reported, and the pictures picked with it still go in", 
   const picture = new PNG({ width: 900, height: 30 });
   picture.data.fill(255);
   const good = { name: "wide.png", mimeType: "image/png", buffer: PNG.sync.write(picture) };
-  await pickFiles(page, [{ ...good, buffer: good.buffer.subarray(0, 30) }, good]);
+  await pickFiles(page, "From library", [{ ...good, buffer: good.buffer.subarray(0, 30) }, good]);
 
-  await expect(page.getByRole("dialog")).toContainText("That picture was not added");
+  await expect(page.getByRole("status")).toContainText("1 was left out:wide.png: ");
   await button(page, "OK").click();
   await expect(button(page, "Frame 1")).toBeVisible();
   await expect(button(page, "Frame 2, empty")).toBeVisible();

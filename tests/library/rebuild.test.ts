@@ -173,6 +173,6 @@ test("every column is in a sidecar, unless it is derived or about this device al
     Object.keys(getTableColumns(table)).filter((column) => !(column in stored[name])),
   );
   expect([...new Set(left)].sort().join(" ")).toBe(
-    "crashes deletedAt extras id lookMode monoSwitch photoId position renderPath sidecarCurrent stripId",
+    "crashes deletedAt extras foldedText id lookMode monoSwitch photoId position renderPath sidecarCurrent stripId",
   );
 });

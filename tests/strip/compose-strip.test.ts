@@ -86,6 +86,21 @@ test("frames of any shape are cropped about their middles, in order, and never s
   expect(thumbnail.width / thumbnail.height).toBeCloseTo(picture.width / picture.height, 2);
 });
 
+test("a frame's offset moves its crop along the longer side only", () => {
+  const frames = DRAFT.frames.map((frame, position) => ({ ...frame, offset: position % 2 }));
+  const image = decode(composeStrip(skia, { ...DRAFT, frames }, PRINTS).picture);
+  const [upright, sideways, , square] = stripLayout(DRAFT).rows.map(({ frame }) => {
+    const inside = { x: frame.x + 20, y: frame.y + 20, width: 752, height: 752 };
+    const disc = boundsOf(image, inside, (r, g, b) => Math.min(r, g, b) > 128);
+    return disc && [disc.left, disc.top].map((edge) => Math.round((12 * (edge + 20)) / 792));
+  });
+  expect([upright, sideways, square]).toEqual([
+    [3, 5],
+    [1, 3],
+    [3, 3],
+  ]);
+});
+
 test.each([
   { paper: "white", showDate: true, ink: (red) => red < 140, ground: 248 },
   { paper: "black", showDate: false, ink: (red) => red > 140, ground: 20 },
@@ -146,15 +161,16 @@ function libraryOf(look) {
   };
 }
 
-test("as shot prints each edit; one stock replaces all of it but the exposure", async () => {
-  const edit = { ...defaultLook("slide-100", 7), mono: true, paper: "matte", exposureEv: 1 };
+test("as shot prints each edit; one stock replaces all of it but its light", async () => {
+  const light = { exposureEv: 1, fill: 30, balance: { kelvin: 3200, tint: 5 } };
+  const edit = { ...defaultLook("slide-100", 7), mono: true, paper: "matte", ...light };
   const library = libraryOf(edit);
   await developStrip(skia, library, DRAFT);
   await developStrip(skia, library, { ...DRAFT, stockId: "portrait-400" });
 
   expect(library.printed.map(({ id }) => id).join("")).toBe("abcdabcd");
   expect(library.printed[0]).toEqual({ id: "a", look: edit, longEdge: 1056 });
-  expect(library.printed[4].look).toEqual({ ...defaultLook("portrait-400", 7), exposureEv: 1 });
+  expect(library.printed[4].look).toEqual({ ...defaultLook("portrait-400", 7), ...light });
 });
 
 test.each([null, "gone"])("a frame whose photo is %s is named in the refusal", async (photoId) => {

@@ -2,6 +2,7 @@ import type { DatabaseSync } from "node:sqlite";
 
 import { PROMPTS } from "@/constants/prompts";
 import { STOCK_IDS } from "@/constants/stocks";
+import { fold } from "@/lib/library/diary/fold";
 import { originalPath } from "@/lib/library/paths";
 import { defaultLook } from "@/lib/model/look";
 import { DAYLIGHT } from "@/lib/model/white-balance";
@@ -13,17 +14,23 @@ const HOUR = 3_600_000;
 
 /**
  * Adds JPEG photos an hour apart, each on the next stock, and gives their ids, newest first.
- * The newest `entries` of them get the diary text "Entry 1", "Entry 2" and so on.
+ * The newest `entries` of them get the diary text "Entry 1", "Entry 2" and so on, unless told otherwise.
  */
-export function seedRows(database: DatabaseSync, photos: number, entries = 0): string[] {
+export function seedRows(
+  database: DatabaseSync,
+  photos: number,
+  entries = 0,
+  textOf = (index: number) => `Entry ${index + 1}`,
+): string[] {
   const addPhoto = database.prepare(`
     insert into photos (id, created_at, taken_at, original_path, capture_stock_id, capture_look,
       lighting, width, height, source, is_raw, capture_ev, sensor_ev, zoom_crop, mirrored,
       sidecar_current)
     values (?, ?, ?, ?, ?, ?, ?, ?, ?, 'camera', 0, 0, 0, 1, 0, 1)`);
   const addEntry = database.prepare(`
-    insert into diary_entries (id, photo_id, prompt_id, text, created_at, updated_at, written_at)
-    values (?, ?, ?, ?, ?, ?, ?)`);
+    insert into diary_entries (id, photo_id, prompt_id, text, created_at, updated_at, written_at,
+      folded_text)
+    values (?, ?, ?, ?, ?, ?, ?, ?)`);
 
   database.exec("begin");
   const ids = Array.from({ length: photos }, (_, index) => {
@@ -44,7 +51,8 @@ export function seedRows(database: DatabaseSync, photos: number, entries = 0): s
     );
     if (index < entries) {
       const prompt = PROMPTS[index % PROMPTS.length];
-      addEntry.run(`entry-${id}`, id, prompt.id, `Entry ${index + 1}`, time, time, localTime(time));
+      const text = textOf(index);
+      addEntry.run(`entry-${id}`, id, prompt.id, text, time, time, localTime(time), fold(text));
     }
     return id;
   });

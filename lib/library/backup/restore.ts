@@ -14,9 +14,10 @@ import { leadsOutside, namesOutsidePath } from "@/lib/library/backup/outside-pat
 import { folderIn } from "@/lib/library/backup/picked-files";
 import { readRecords, recordFiles } from "@/lib/library/backup/records";
 import { restoreItem } from "@/lib/library/backup/restore-item";
-import type { RestoreOutcome, TransferOptions } from "@/lib/library/backup/types";
+import type { RestoreOutcome } from "@/lib/library/backup/types";
 import type { Context } from "@/lib/library/context";
 import { purge } from "@/lib/library/deletion";
+import type { WorkOptions } from "@/lib/library/progress";
 import { mergeSettings, settingsSchema, userSettings, writeSettings } from "@/lib/library/settings";
 import type { Kind } from "@/lib/library/sidecars/kind";
 import { KINDS } from "@/lib/library/sidecars/sidecars";
@@ -63,7 +64,7 @@ async function restoreSettings(context: Context, root: PickedFolder) {
 export async function restore(
   context: Context,
   picked: PickedFolder,
-  { signal, onProgress }: TransferOptions,
+  { signal, onProgress }: WorkOptions,
 ): Promise<RestoreOutcome> {
   const added = { photos: 0, strips: 0, entries: 0 };
   const outcome: RestoreOutcome = { stopped: true, added, updated: 0, problems: [] };

@@ -1,4 +1,4 @@
-import type { OnProgress } from "@/lib/library/progress";
+import type { WorkOptions } from "@/lib/library/progress";
 import type { PickedFolder } from "@/lib/storage/types";
 import type { LocalTime } from "@/lib/system/dates";
 
@@ -8,19 +8,13 @@ export interface Counts {
   entries: number;
 }
 
-export interface TransferOptions {
-  /** Stops after the photo that is under way. Running it again carries on from there. */
-  signal?: AbortSignal;
-  onProgress?: OnProgress;
-}
-
 interface Outcome {
   stopped: boolean;
   /** Each names a file that was left out and says why, in words for the user. */
   problems: string[];
 }
 
-export interface BackupOptions extends TransferOptions {
+export interface BackupOptions extends WorkOptions {
   /** Removes from the backup whatever the library no longer has. */
   removeDeleted?: boolean;
 }
@@ -46,10 +40,11 @@ export interface StorageFacts {
   lastBackupAt: LocalTime | null;
 }
 
+/** Either can be stopped. Running it again carries on from there. */
 export interface Backups {
   /** Updates the backup in that folder, or makes one in a folder of its own there. */
   backUp(picked: PickedFolder, options?: BackupOptions): Promise<BackupOutcome>;
   /** Adds what the library lacks. It removes nothing, and keeps the newer of two versions. */
-  restore(picked: PickedFolder, options?: TransferOptions): Promise<RestoreOutcome>;
+  restore(picked: PickedFolder, options?: WorkOptions): Promise<RestoreOutcome>;
   storageFacts(): Promise<StorageFacts>;
 }

@@ -1,5 +1,5 @@
 import type { BackupOutcome, Counts, RestoreOutcome } from "@/lib/library/backup/types";
-import { count } from "@/lib/library/delete-question";
+import { count } from "@/lib/library/counts";
 
 /** "2 photos, 1 strip and 3 diary entries". Empty if there is nothing. */
 function listOf({ photos, strips, entries }: Counts): string {

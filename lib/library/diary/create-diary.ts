@@ -1,4 +1,4 @@
-import { eq, type SQL } from "drizzle-orm";
+import { and, eq, type SQL } from "drizzle-orm";
 import { z } from "zod";
 
 import { diaryEntries, photos } from "@/drizzle/schema";
@@ -6,6 +6,8 @@ import { bestEffort } from "@/lib/common/best-effort";
 import type { Arrivals } from "@/lib/library/capture/arrivals";
 import type { Context } from "@/lib/library/context";
 import { deleteEntry } from "@/lib/library/deletion";
+import { fold, searchWords } from "@/lib/library/diary/fold";
+import { foldRemaining, holding } from "@/lib/library/diary/search";
 import type { Diary, DiaryEntry, Writing } from "@/lib/library/diary/types";
 import { checked, typedText } from "@/lib/library/inputs";
 import { newestFirst, olderThan, PAGE_LIMIT, toPage } from "@/lib/library/paging";
@@ -26,20 +28,25 @@ const entryInput = writing.extend({
 });
 
 async function readEntries({ db }: Context, where: SQL | undefined): Promise<DiaryEntry[]> {
+  const { id, photoId, promptId, text, createdAt, updatedAt, writtenAt: date } = diaryEntries;
+  const entry = { id, photoId, promptId, text, createdAt, updatedAt, date };
   const rows = await db.one(
     db
-      .select({ entry: diaryEntries, currentEditId: photos.currentEditId, note: photos.note })
+      .select({ entry, currentEditId: photos.currentEditId, note: photos.note })
       .from(diaryEntries)
       .innerJoin(photos, eq(photos.id, diaryEntries.photoId))
       .where(where)
       .orderBy(...newestFirst(diaryEntries))
       .limit(PAGE_LIMIT),
   );
-  return rows.map(({ entry: { writtenAt, ...entry }, ...photo }) => ({
-    ...entry,
-    date: writtenAt,
-    photoRevision: revisionOf(photo),
-  }));
+  return rows.map(({ entry, ...photo }) => ({ ...entry, photoRevision: revisionOf(photo) }));
+}
+
+async function readPage(context: Context, cursor: string | null, search: string) {
+  const words = searchWords(search);
+  if (words.length > 0) await foldRemaining(context);
+  const matching = words.length > 0 ? holding(words) : undefined;
+  return toPage(await readEntries(context, and(olderThan(diaryEntries, cursor), matching)));
 }
 
 async function readEntry(context: Context, photoId: string): Promise<DiaryEntry | null> {
@@ -50,6 +57,7 @@ async function saveEntry(context: Context, input: Writing) {
   const { db } = context;
   const entry = checked(entryInput, input);
   const { photoId, text } = entry;
+  const foldedText = fold(text);
   await context.lock(async () => {
     await requirePhoto(context, photoId);
     const earlier = await readEntry(context, photoId);
@@ -59,8 +67,8 @@ async function saveEntry(context: Context, input: Writing) {
     const dates = { createdAt: updatedAt, writtenAt: localTime(updatedAt), updatedAt };
     const saving = db
       .insert(diaryEntries)
-      .values({ ...entry, ...dates, id: context.newId() })
-      .onConflictDoUpdate({ target: diaryEntries.photoId, set: { text, updatedAt } });
+      .values({ ...entry, ...dates, foldedText, id: context.newId() })
+      .onConflictDoUpdate({ target: diaryEntries.photoId, set: { text, foldedText, updatedAt } });
     await changePhoto(context, photoId, {}, saving);
   });
   await bestEffort("erase a draft", context.drafts.set(entryDraftPath(photoId), null));
@@ -81,7 +89,7 @@ async function readDrafts(context: Context) {
 
 export function createDiary(context: Context, arrivals: Arrivals): Diary {
   return {
-    diary: async (cursor) => toPage(await readEntries(context, olderThan(diaryEntries, cursor))),
+    diary: (cursor, search = "") => readPage(context, cursor, search),
     entry: (photoId) => readEntry(context, photoId),
     async saveEntry(entry) {
       await arrivals.stored([entry.photoId]);

@@ -16,7 +16,8 @@ export interface DiaryEntry extends Writing, Dated {
 }
 
 export interface Diary {
-  diary(cursor: string | null): Promise<Page<DiaryEntry>>;
+  /** With `search`, only entries that hold all its words, whatever their case and accents. */
+  diary(cursor: string | null, search?: string): Promise<Page<DiaryEntry>>;
   entry(photoId: string): Promise<DiaryEntry | null>;
   /** An existing entry keeps its prompt. Saving or deleting an entry erases its draft. */
   saveEntry(entry: Writing): Promise<void>;

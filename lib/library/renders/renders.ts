@@ -21,9 +21,12 @@ import {
 import { lookName, revisionOf } from "@/lib/library/renders/revision";
 import { changePhoto } from "@/lib/library/sidecars/sidecars";
 import { type Look, sameLook } from "@/lib/model/look";
+import type { Part } from "@/lib/model/zoom";
 
 /** How long the last negative stays open with nothing to do. */
 const IDLE_MS = 20_000;
+
+const FEW_PIXELS = { x: 0, y: 0, width: 16, height: 16 };
 
 export type Renders = ReturnType<typeof createRenders>;
 
@@ -61,9 +64,10 @@ export function createRenders(context: Context) {
     return developed;
   }
 
-  const forUser = <T>(id: string, work: (negative: Negative) => Promise<T>) =>
+  const forUser = <T>(id: string, work: (negative: Negative) => Promise<T>, signal?: AbortSignal) =>
     enqueue(async () => developAndLearn(await requirePhoto(context, id), work), {
       priority: PRIORITY.waitedFor,
+      signal,
     });
 
   /** Makes the render of whichever edit is current when its turn comes. */
@@ -103,12 +107,8 @@ export function createRenders(context: Context) {
       const show = (found: Render | null) => found && uriOf(context, found).then(onInterim);
       await bestEffort("show an interim picture", interim(record, size, signal).then(show));
     }
-    return queueRender(
-      id,
-      size,
-      size === "screen" ? PRIORITY.waitedFor : PRIORITY.thumbnail,
-      signal,
-    );
+    const urgency = size === "thumbnail" ? "thumbnail" : hints.upNext ? "upNext" : "waitedFor";
+    return queueRender(id, size, PRIORITY[urgency], signal);
   }
 
   return {
@@ -146,6 +146,21 @@ export function createRenders(context: Context) {
 
     /** `findings.note` says whether the print is of a stand-in. */
     printFullSize: (id: string, look: Look) => forUser(id, printing(look, null)),
+
+    printPart: async (id: string, look: Look, { longEdge, rect }: Part, signal?: AbortSignal) =>
+      (await forUser(id, (negative) => negative.print(look, longEdge, rect), signal)).result.bytes,
+
+    /** Prints a few pixels at full size, which leaves the photo open and its shaders compiled. */
+    async warmUp(id: string, signal: AbortSignal) {
+      async function work() {
+        const record = await requirePhoto(context, id);
+        await watchingForCrash(context, id, () =>
+          developAndLearn(record, (negative) => negative.print(record.look, null, FEW_PIXELS)),
+        );
+      }
+      // A failure shows when a picture is asked for.
+      await Promise.allSettled([enqueue(work, { priority: PRIORITY.upNext, signal })]);
+    },
 
     /** The screen render will do when it has that look and is large enough. */
     async printAtLeast(id: string, look: Look, longEdge: number): Promise<Uint8Array> {

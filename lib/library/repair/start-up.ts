@@ -2,7 +2,8 @@ import { photos } from "@/drizzle/schema";
 import { bestEffort } from "@/lib/common/best-effort";
 import type { Context } from "@/lib/library/context";
 import { purge, removeFiles } from "@/lib/library/deletion";
-import { EXPORTS, INDEXING, PHOTOS, RESTORING } from "@/lib/library/paths";
+import { foldRemaining } from "@/lib/library/diary/search";
+import { DETAILS, EXPORTS, INDEXING, PHOTOS, RESTORING } from "@/lib/library/paths";
 import { recoverPhotos } from "@/lib/library/photos/intake";
 import { fillDatabase } from "@/lib/library/repair/fill-database";
 import { indexFolders, listFolders } from "@/lib/library/repair/index-folders";
@@ -32,7 +33,9 @@ export async function discardHalfRestored(context: Context) {
 
 /** None of this may keep the library shut: on a full disk, opening it is the way to make room. */
 export async function finishInterruptedWork(context: Context) {
-  await bestEffort("remove old exports", context.files.remove(EXPORTS));
+  for (const folder of [EXPORTS, DETAILS]) {
+    await bestEffort("remove temporary files", context.files.remove(folder));
+  }
   await bestEffort("finish deleting", purge(context));
   await bestEffort("replace a lost database", replaceLostDatabase(context));
   await bestEffort("discard a half-restored item", discardHalfRestored(context));
@@ -51,6 +54,7 @@ export async function tidyUp(context: Context) {
     "adopt stray strips",
     context.lock(() => adoptStrayStrips(context)),
   );
+  await bestEffort("make entries searchable", foldRemaining(context));
   await bestEffort("update sidecars", refreshStaleSidecars(context));
   await bestEffort("update the settings' sidecar", describeSettings(context));
 }

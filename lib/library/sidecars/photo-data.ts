@@ -6,10 +6,7 @@ import { idSchema, localTimeSchema, timeSchema } from "@/lib/library/sidecars/ki
 import { EXTENSIONS } from "@/lib/model/formats";
 import { lookSchema } from "@/lib/model/look";
 import { lightingSchema } from "@/lib/model/white-balance";
-import { clockReading, guessedTime, instantOf } from "@/lib/system/dates";
-
-/** No time zone is further from UTC. */
-const MAX_OFFSET_MS = 15 * 3_600_000;
+import { clockReading, guessedTime, instantOf, MAX_OFFSET_MS } from "@/lib/system/dates";
 
 const size = { width: z.number(), height: z.number() };
 

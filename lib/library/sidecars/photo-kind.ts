@@ -1,6 +1,7 @@
 import { and, eq, inArray, isNull } from "drizzle-orm";
 
 import { diaryEntries, type EditRow, edits, photos } from "@/drizzle/schema";
+import { fold } from "@/lib/library/diary/fold";
 import { FRAME_NAME, nameIn, PHOTOS } from "@/lib/library/paths";
 import { editColumns, lookOfEdit } from "@/lib/library/photos/edit-columns";
 import { strayPhoto } from "@/lib/library/photos/imported-photo";
@@ -54,7 +55,9 @@ export const photoKind: Kind<PhotoData> = {
         db.insert(edits).values({ ...editColumns(look), ...edit, photoId }),
       ),
       db.delete(diaryEntries).where(eq(diaryEntries.photoId, photoId)),
-      ...(entry ? [db.insert(diaryEntries).values({ ...entry, photoId })] : []),
+      ...(entry
+        ? [db.insert(diaryEntries).values({ ...entry, photoId, foldedText: fold(entry.text) })]
+        : []),
     ];
   },
 

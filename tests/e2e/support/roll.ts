@@ -20,12 +20,21 @@ export async function shownPhoto(page: Page, stock: string) {
   return pixelsOf(picture);
 }
 
-/** The thumbnail inside a cell or a row, once it has one. */
+/** Waits until a cell or a row shows its finished thumbnail, and not an older or rougher one. */
+export const developed = (control: Locator) =>
+  expect(control.locator("[aria-busy]")).toHaveAttribute("aria-busy", "false");
+
+/** The finished thumbnail inside a cell or a row. */
 export async function thumbnailOf(control: Locator) {
-  const image = control.locator("img").last();
-  await expect.poll(() => image.evaluate((img) => img.naturalWidth)).toBeGreaterThan(0);
-  // The element is replaced when a newer picture arrives.
-  return pixelsOf(image).catch(() => pixelsOf(image));
+  await developed(control);
+  return pixelsOf(control.locator("img").last());
+}
+
+/** Answers the file dialog that a button opens. */
+export async function pickFiles(page: Page, label: "Import" | "From library", files) {
+  const chooser = page.waitForEvent("filechooser");
+  await button(page, label).click();
+  await (await chooser).setFiles(files);
 }
 
 export async function answer(page: Page, choice: string) {

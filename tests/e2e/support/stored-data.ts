@@ -7,6 +7,7 @@ import { expect, type Page } from "@playwright/test";
 
 import { originalPath, renderPath, RESERVE, SETTINGS_SIDECAR } from "@/lib/library/paths";
 import { revisionOf } from "@/lib/library/renders/revision";
+import type { Size } from "@/lib/model/geometry";
 
 import { opfsFiles, readOpfs, writeOpfs } from "./opfs";
 import { SEEDED_SIZE, seedRows } from "../../support/seed-rows";
@@ -96,7 +97,7 @@ export async function changeDatabase<T>(page: Page, change: (database: DatabaseS
   return copy.result;
 }
 
-async function paintJpeg(page: Page, hue: number): Promise<Buffer> {
+async function paintJpeg(page: Page, hue: number, size: Size): Promise<Buffer> {
   const url = await page.evaluate(
     ({ hue, width, height }) => {
       const canvas = Object.assign(document.createElement("canvas"), { width, height });
@@ -110,7 +111,7 @@ async function paintJpeg(page: Page, hue: number): Promise<Buffer> {
       pen.fill();
       return canvas.toDataURL("image/jpeg");
     },
-    { hue, ...SEEDED_SIZE },
+    { hue, ...size },
   );
   return Buffer.from(url.split(",")[1], "base64");
 }
@@ -120,10 +121,13 @@ const HUES = [5, 120, 215, 45, 290, 175];
 interface Seed {
   photos: number;
   entries?: number;
+  textOf?(index: number): string;
   /** Whether renders are in the cache already. They are copies of the original, with no look. */
   rendered?: boolean;
   /** How many of the newest photos get files. */
   withFiles?: number;
+  /** Of the files. The rows keep `SEEDED_SIZE`. */
+  size?: Size;
   appUrl?: string;
 }
 
@@ -132,9 +136,9 @@ interface Seed {
  * `seedRows`) and gives their ids, newest first. Open the app afterwards.
  */
 export async function seedLibrary(page: Page, seed: Seed): Promise<string[]> {
-  const { photos, entries, rendered = true, withFiles = 100, appUrl = "/" } = seed;
+  const { photos, entries, textOf, rendered = true, withFiles = 100, appUrl = "/" } = seed;
   await page.goto(`${appUrl}?camera=sample`);
-  const ids = await changeDatabase(page, (database) => seedRows(database, photos, entries));
+  const ids = await changeDatabase(page, (database) => seedRows(database, photos, entries, textOf));
   for (const [turn, hue] of HUES.entries()) {
     const paths = ids
       .slice(0, withFiles)
@@ -145,7 +149,7 @@ export async function seedLibrary(page: Page, seed: Seed): Promise<string[]> {
           ? (["screen", "thumbnail"] as const).map((size) => renderPath(id, UNEDITED, size))
           : []),
       ]);
-    await writeOpfs(page, paths, await paintJpeg(page, hue));
+    await writeOpfs(page, paths, await paintJpeg(page, hue, seed.size ?? SEEDED_SIZE));
   }
   return ids;
 }

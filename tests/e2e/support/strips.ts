@@ -6,12 +6,11 @@ import type { StripLayout } from "@/lib/strip/layout";
 
 import { button, expect, openTab } from "./app";
 import type { Pixels, Region } from "./pixels";
+import { photoCells } from "./roll";
 import { storedFile, storedRows } from "./stored-data";
 
 export const frameSlot = (page: Page, number: number) =>
   button(page, new RegExp(`^Frame ${number}`));
-
-export const rollPhotos = (page: Page) => button(page, /^Photo, /);
 
 export const stripPicture = (page: Page) => page.getByRole("img", { name: "Photo strip" });
 
@@ -19,15 +18,8 @@ export const stripPicture = (page: Page) => page.getByRole("img", { name: "Photo
 export async function buildFromRoll(page: Page, places: number[]) {
   await openTab(page, "Roll");
   await button(page, "Select").click();
-  for (const place of places) await rollPhotos(page).nth(place).click();
+  for (const place of places) await photoCells(page).nth(place).click();
   await button(page, "Strip").click();
-}
-
-/** Answers the file dialog that "From library" opens. */
-export async function pickFiles(page: Page, files) {
-  const chooser = page.waitForEvent("filechooser");
-  await button(page, "From library").click();
-  await (await chooser).setFiles(files);
 }
 
 /** The browser's own reading of a file: upright, in sRGB, and at most `longEdge` long. */
@@ -59,7 +51,7 @@ export async function saveStrip(page: Page) {
   return { row, bytes, pixels, frames: await storedFrames(page) };
 }
 
-export const storedFrames = (page: Page) =>
+const storedFrames = (page: Page) =>
   storedRows(page, "select photo_id, caption from strip_frames order by position");
 
 /** Part of a box of the layout, as a region of the whole strip at any size. */

@@ -39,15 +39,15 @@ export function fakeDarkroom() {
       return {
         size,
         isRaw: bytes[0] === 0x49,
-        async print(look, longEdge) {
-          const request = { of: file.name, ...framing, gainEv, lighting, look, longEdge };
+        async print(look, longEdge, part) {
+          const request = { of: file.name, ...framing, gainEv, lighting, look, longEdge, part };
           await darkroom.beforePrint(request);
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
           return { ...size, bytes: fakeJpeg(request) };
         },
         async preview() {
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
-          return { of: file.name, gainEv };
+          return { of: file.name, gainEv, dispose() {} };
         },
         dispose: () => void darkroom.openNow--,
       };

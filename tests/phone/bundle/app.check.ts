@@ -11,7 +11,7 @@ const UPRIGHT = { width: 48, height: 64, top: "red", bottom: "blue" };
 const FRAMES = { frames: true };
 
 /** Worklets only because the plugin makes every gesture callback one. They run where they are made. */
-const ON_JS_THREAD = /(useCameraGestures|slider|comparePreview)Tsx?\d+$/;
+const ON_JS_THREAD = /(useCameraGestures|slider|comparePreview|useFrameDrag)Tsx?\d+$/;
 /** Made only while the device check runs, which has a test of its own. */
 const DEVICE_CHECK = /cameraChecksTs\d+$/;
 const ON_EVERY_RUNTIME = ["globalThis", "global", "performance", "console", "undefined"];

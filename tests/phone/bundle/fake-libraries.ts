@@ -1,15 +1,20 @@
+import fs from "node:fs";
+import path from "node:path";
+import { pathToFileURL } from "node:url";
+
 import { hostObject } from "../harness/load-native";
 
 const esModule = (exports) => ({ __esModule: true, ...exports });
 const done = async () => {};
 
-/** Shared values and styles go through the UI runtime, as they do on a phone. Springs end at once. */
+/** Shared values and styles go through the UI runtime, as they do on a phone. Animations end at once. */
 function reanimated({ React, View }, { api }) {
   return esModule({
     default: { View },
     ReduceMotion: { Always: "always", Never: "never" },
     clamp: hostObject((value, low, high) => Math.min(Math.max(value, low), high)),
     withSpring: hostObject((to) => to),
+    withTiming: hostObject((to) => to),
     cancelAnimation: hostObject(() => {}),
     useAnimatedStyle: (worklet) => api.runOnUISync(worklet),
     useSharedValue: (value) =>
@@ -17,7 +22,7 @@ function reanimated({ React, View }, { api }) {
   });
 }
 
-/** A test drives a gesture by its view's label. Callbacks run on the runtime that they would. */
+/** A test drives a gesture by its view's label or test id. Callbacks run on the runtime that they would. */
 function gestureHandler({ React, View }, { api }, gestures) {
   const hook = (kind) => (config) => ({
     [kind](name, event = {}) {
@@ -25,10 +30,11 @@ function gestureHandler({ React, View }, { api }, gestures) {
       else if (config[name]) api.runOnUISync(config[name], event);
     },
   });
+  const together = (...all) => Object.assign({}, ...all);
   return esModule({
     GestureHandlerRootView: (props) => React.createElement(View, props),
     GestureDetector({ gesture, children }) {
-      const { "aria-label": label } = children.props;
+      const label = children.props["aria-label"] ?? children.props.testID;
       React.useEffect(() => void gestures.set(label, gesture));
       return children;
     },
@@ -36,12 +42,13 @@ function gestureHandler({ React, View }, { api }, gestures) {
     usePinchGesture: hook("pinch"),
     useTapGesture: hook("tap"),
     useLongPressGesture: hook("longPress"),
-    useCompetingGestures: (...all) => Object.assign({}, ...all),
+    useCompetingGestures: together,
+    useSimultaneousGestures: together,
   });
 }
 
 /** Packages whose native side is not imitated, by name. Each is made when it is first imported. */
-export function fakeLibraries({ ui, runtimes, skia, gestures, calls }) {
+export function fakeLibraries({ ui, runtimes, skia, gestures, calls, phone }) {
   const record =
     (name) =>
     async (...args) =>
@@ -84,7 +91,19 @@ export function fakeLibraries({ ui, runtimes, skia, gestures, calls }) {
       requestPermissionsAsync: async () => ({ granted: true }),
       Asset: { create: record("saveToLibrary") },
     }),
-    "expo-image-picker": () => ({}),
+    "expo-image-picker": () => ({
+      UIImagePickerPreferredAssetRepresentationMode: { Current: "current" },
+      launchImageLibraryAsync: async (options) => {
+        calls.push(["pickPictures", options]);
+        // Whatever a test has put where the real picker leaves its copies.
+        const folder = path.join(phone.storage.folders.cache, "ImagePicker");
+        const asset = (fileName) => ({
+          fileName,
+          uri: pathToFileURL(path.join(folder, fileName)).href,
+        });
+        return { assets: fs.readdirSync(folder).map(asset) };
+      },
+    }),
     "expo-image-manipulator": () => ({}),
   };
 }

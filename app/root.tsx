@@ -4,6 +4,7 @@ import { QueryClient, QueryClientProvider } from "@tanstack/react-query";
 import { preventAutoHideAsync } from "expo-splash-screen";
 import { StatusBar } from "expo-status-bar";
 import { setBackgroundColorAsync } from "expo-system-ui";
+import { LogBox } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { initialWindowMetrics, SafeAreaProvider } from "react-native-safe-area-context";
 
@@ -17,6 +18,8 @@ import { palette } from "@/theme.config";
 
 import { Navigator } from "./navigator";
 
+// NativeWind sets this off in every development build, and its notice would cover the tab bar.
+LogBox.ignoreLogs(["ImageBackground is deprecated"]);
 logUncaughtErrors();
 void keepErrorLog(disk);
 void preventAutoHideAsync();

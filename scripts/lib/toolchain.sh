@@ -66,5 +66,16 @@ need_emoji_font() {
     install_from_debian fonts-noto-color-emoji "a colour emoji font"
 }
 
+# Mesa computes shaders in 16 bits, as phones do, but only on x86-64.
+need_mesa() {
+  [ "$(uname -sm)" = "Linux x86_64" ] || return 0
+  [ "$(PATH="$PATH:/sbin" ldconfig -p | grep -cE 'libEGL_mesa|libEGL\.so\.1|libGLESv2\.so\.2')" -ge 3 ] ||
+    install_from_debian "libegl1 libegl-mesa0 libgles2 libgl1-mesa-dri" "Mesa with EGL and OpenGL ES"
+}
+
+need_cxx() {
+  command -v g++ >/dev/null || install_from_debian g++ g++
+}
+
 need_node
 need_packages

@@ -23,7 +23,7 @@ export async function cameraRig(platform, options = {}) {
       phone = fakeCameraHardware(platform, runtimes, options);
       const Image = {
         MakeImageFromNativeBuffer(pointer) {
-          if (runtimes.currentRuntime() !== runtimes.ui) phone.crash("Skia off the UI thread");
+          if (!runtimes.isCurrent(runtimes.ui)) phone.crash("Skia off the UI thread");
           phone.faults.wrapBuffer?.();
           const image = {
             ...phone.pixelsAt(pointer),

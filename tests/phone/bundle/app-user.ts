@@ -1,13 +1,19 @@
 import fs from "node:fs";
+import path from "node:path";
+import { DatabaseSync } from "node:sqlite";
 
-import { expect, vi } from "vitest";
+import { expect, onTestFailed, onTestFinished, vi } from "vitest";
 
 import { launchBundle } from "./launch-bundle";
+import { controlsIn, obstacle, shownBoxes } from "./reach";
 import { writeTestDng } from "../../support/dng-writer";
 import { loadSkia } from "../../support/skia";
 
+/** Slow, since each frame is printed on the CPU. */
+const FRAME_MS = 250;
 /** The sensor lies on its side. Upright, the scene is red above and blue below. */
 const SENSOR = { width: 64, height: 48 };
+export const UPRIGHT = { width: 48, height: 64, top: "red", bottom: "blue" };
 const IPHONE_JPEG = {
   components: 2,
   predictor: 1,
@@ -40,9 +46,10 @@ function sceneFrame(skia, turnsToUpright) {
 }
 
 /** The exported app on a phone that has not yet been asked for the camera, and a hand to use it. */
-export async function openApp(platform, options = {}) {
+export async function openApp(model, options = {}) {
+  const { platform, screen } = model;
   const skia = await loadSkia();
-  const app = await launchBundle(platform, {
+  const app = await launchBundle(model, {
     permission: "undecided",
     drawFrame: ({ turnsToUpright }) => sceneFrame(skia, turnsToUpright),
     photoBytes: ({ format }) =>
@@ -50,26 +57,40 @@ export async function openApp(platform, options = {}) {
     ...options,
   });
   const { fabric, phone } = app;
+  onTestFailed(() => console.error("What the app logged:", app.errors));
+  const camera = setInterval(phone.deliverFrame, FRAME_MS);
+  onTestFinished(() => clearInterval(camera));
 
   /** Lets the phone run until `check` stops throwing. */
-  const until = (check, { frames = false } = {}) =>
+  const until = (check) =>
     vi.waitFor(
       async () => {
         fabric.layOut();
-        await app.runtimes.idle();
-        return Promise.try(check).finally(() => frames && phone.deliverFrame());
+        await app.idle();
+        return check();
       },
       { timeout: 60_000, interval: 20 },
     );
 
-  /** Screens lower in the stack stay mounted, so the last match is the one on top. */
-  const find = (label) =>
+  const shown = () => shownBoxes(fabric.layOut());
+
+  function labelled(label) {
+    const box = shown().findLast(({ view: { props } }) => {
+      const enabled = !props.accessibilityState?.disabled;
+      return enabled && new RegExp(`^${label}$`).test(props.accessibilityLabel);
+    });
+    expect(box, `"${label}" on screen`).toBeDefined();
+    return box.view;
+  }
+  const find = (label) => until(() => labelled(label));
+
+  /** Waits until a thumb could get to this control, and to every other on its screen. */
+  const reach = (label) =>
     until(() => {
-      const view = fabric.views().findLast(({ props }) => {
-        const enabled = !props.accessibilityState?.disabled;
-        return enabled && new RegExp(`^${label}$`).test(props.accessibilityLabel);
-      });
-      expect(view, `"${label}" on screen. Errors: ${app.errors}`).toBeDefined();
+      const view = labelled(label);
+      const window = fabric.layOut();
+      const obstacles = controlsIn(window).flatMap((box) => obstacle(window, box, screen) ?? []);
+      expect(obstacles, `Controls out of reach, before "${label}"`).toEqual([]);
       return view;
     });
 
@@ -77,10 +98,22 @@ export async function openApp(platform, options = {}) {
     app,
     until,
     find,
-    press: async (label) => fabric.send(await find(label), "topClick"),
-    nextPicture(options) {
+    shown,
+    press: async (label) => fabric.send(await reach(label), "topClick"),
+    type: async (label, text) =>
+      fabric.send(await reach(label), "topChange", { text, eventCount: 1 }),
+    tap: async (label, point) => app.finger.tap(await reach(label), point),
+    drag: async (label, translation) => app.finger.drag(await reach(label), translation),
+    /** The rows of a table in the app's database. */
+    stored(table) {
+      using database = new DatabaseSync(
+        path.join(phone.storage.folders.document, "SQLite/library.db"),
+      );
+      return database.prepare(`select * from ${table}`).all();
+    },
+    nextPicture() {
       const before = app.pictures;
-      return until(() => expect(app.pictures).toBeGreaterThan(before), options);
+      return until(() => expect(app.pictures).toBeGreaterThan(before));
     },
     /** The strongest channel near the top and the bottom of the photo that was last put on screen. */
     async shownPhoto() {

@@ -1,44 +1,37 @@
 import fs from "node:fs";
 import path from "node:path";
-import vm from "node:vm";
 
 import { parseSync, traverse } from "@babel/core";
 
 import { ROOT } from "../harness/load-native";
 
-const EXPORT = path.join(ROOT, "dist/phone");
+const bundles = new Map();
 
-/** What `scripts/test-phone-bundles` has just exported for a platform. */
-export function exportedBundle(platform) {
-  const { fileMetadata } = JSON.parse(fs.readFileSync(path.join(EXPORT, "metadata.json"), "utf8"));
-  const file = path.join(EXPORT, fileMetadata[platform].bundle);
+function readBundle(platform, build) {
+  const folder = path.join(ROOT, "dist/phone", build);
+  const { fileMetadata } = JSON.parse(fs.readFileSync(path.join(folder, "metadata.json"), "utf8"));
+  const file = path.join(folder, fileMetadata[platform].bundle);
   const code = fs.readFileSync(file, "utf8");
   const lines = code.split("\n");
+  const texts = code.split(/\n(?=__d\()/).slice(1);
   // The source map has one section for each module, in the order of their definitions.
   const modules = JSON.parse(fs.readFileSync(`${file}.map`, "utf8"))
     .sections.filter(({ offset }) => lines[offset.line].startsWith("__d("))
-    .map(({ map }) => map.sources[0]);
-  return { file, code, modules };
+    .map(({ map }, index) => ({ source: map.sources[0], text: texts[index] }));
+  return { platform, build, file, code, modules };
 }
 
-export const packageOf = (module) => module.match(/.*node_modules\/((@[^/]+\/)?[^/]+)/)?.[1];
-
-/** The compiled text of each of the project's own modules. */
-export function projectModules({ code, modules }) {
-  return code
-    .split("\n__d(")
-    .slice(1)
-    .map((text, index) => ({ source: modules[index], text: `__d(${text}` }))
-    .filter(({ source }) => /\.tsx?$/.test(source) && !packageOf(source));
+/** What `scripts/test-phone-bundles` has just exported. The build is "development" or "release". */
+export function exportedBundle(platform, build) {
+  const key = `${platform} ${build}`;
+  if (!bundles.has(key)) bundles.set(key, readBundle(platform, build));
+  return bundles.get(key);
 }
 
-/** The code that the Babel plugin wrote for each of the project's own worklets. */
-export function projectWorklets(bundle) {
-  return projectModules(bundle)
-    .flatMap(({ text }) => [...text.matchAll(/^ +code: ("\(.*")$/gm)])
-    .map(([, literal]) => vm.runInNewContext(literal))
-    .map((code) => ({ name: code.match(/function (\w+)/)[1], code }));
-}
+export const packageOf = (source) => source.match(/.*node_modules\/((@[^/]+\/)?[^/]+)/)?.[1];
+
+export const projectModules = ({ modules }) =>
+  modules.filter(({ source }) => /\.tsx?$/.test(source) && !packageOf(source));
 
 /** The names that a script uses, in any branch, without defining them. */
 export function freeNames(script) {

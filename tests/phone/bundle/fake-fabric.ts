@@ -1,8 +1,12 @@
-/** React Native's native renderer: it keeps the committed views and sends events to them. */
-export function fakeFabric(window) {
+import { boxesIn, layOut } from "./layout";
+
+/** React Native's native renderer: it keeps the committed views, lays them out and sends them events. */
+export function fakeFabric(rn, { width, height }) {
   let dispatch;
   let root = [];
-  const laidOut = new Set();
+  let laidOut = { root: null };
+  const reported = new Map();
+  const slides = new Map();
   const clone = (node, props, children) => ({
     ...node,
     props: { ...node.props, ...props },
@@ -12,6 +16,7 @@ export function fakeFabric(window) {
 
   const manager = {
     createNode: (tag, type, _root, props, handle) => ({
+      __typename__: "ShadowNode",
       tag,
       type,
       props: props ?? {},
@@ -34,20 +39,34 @@ export function fakeFabric(window) {
     configureNextLayoutAnimation() {},
   };
 
+  // The payload is rebuilt in the app's context, whose plain objects alone can go to a worklet.
   const send = (node, event, payload = {}) =>
-    dispatch(node.handle, event, { target: node.tag, ...payload });
+    dispatch(node.handle, event, rn.JSON.parse(JSON.stringify({ target: node.tag, ...payload })));
 
   return {
     manager,
     send,
     views: () => flatten(root),
-    /** Nothing is really laid out: each view that asks is told that it fills the window. */
-    layOut() {
-      for (const node of flatten(root)) {
-        if (!node.props.onLayout || laidOut.has(node.tag)) continue;
-        laidOut.add(node.tag);
-        send(node, "topLayout", { layout: { x: 0, y: 0, ...window } });
+    /** Reanimated changes views without a commit. Only a slide sideways is followed. */
+    animate(operations) {
+      for (const { shadowNodeWrapper, updates } of operations) {
+        const slide = updates.transform?.find((step) => "translateX" in step);
+        if (slide) slides.set(shadowNodeWrapper.tag, slide.translateX);
       }
+      laidOut = { root: null };
+    },
+    /** Gives the window's box, and tells each view that asks if its layout has changed. */
+    layOut() {
+      if (laidOut.root === root) return laidOut.window;
+      laidOut = { root, window: layOut(root, { width, height }, slides) };
+      for (const { view, layout } of boxesIn(laidOut.window)) {
+        // iOS keeps a modal until it has faded out.
+        if (view.type === "ModalHostView" && view.props.visible === false) send(view, "topDismiss");
+        if (!view.props.onLayout || reported.get(view.tag) === JSON.stringify(layout)) continue;
+        reported.set(view.tag, JSON.stringify(layout));
+        send(view, "topLayout", { layout });
+      }
+      return laidOut.window;
     },
   };
 }

@@ -1,22 +1,35 @@
 /** Every method that a module is not given exists and does nothing. */
-const lenient = (module) =>
+export const lenient = (module) =>
   new Proxy(module, { get: (given, name) => (name in given ? given[name] : () => undefined) });
 
+/** Nothing connects to Metro's address, since the network modules do nothing. */
+const SCRIPT_URLS = {
+  development: "http://localhost:8081/index.bundle",
+  release: "file:///app/main.jsbundle",
+};
+
 /** React Native's own native modules, and those of the navigation libraries. */
-export function fakeTurboModules({ phone, window, onException }) {
+export function fakeTurboModules({
+  phone,
+  screen: { insets, ...window },
+  build,
+  others,
+  onException,
+}) {
   const constants = (values, rest) => ({ getConstants: () => values, ...rest });
   const screen = { ...window, scale: 3, fontScale: 1 };
-  const insets = { top: 47, right: 0, bottom: 34, left: 0 };
   const answersNo = new Proxy({}, { get: () => (callback) => callback?.(false) });
 
   const modules = {
+    ...others,
     NativePerformanceCxx: {
       now: () => performance.now(),
       getSupportedPerformanceEntryTypes: () => [],
     },
     NativeMicrotasksCxx: { queueMicrotask },
     ExceptionsManager: { reportException: onException },
-    SourceCode: constants({ scriptURL: "file:///app/main.jsbundle" }),
+    SourceCode: constants({ scriptURL: SCRIPT_URLS[build] }),
+    SettingsManager: constants({ settings: {} }),
     PlatformConstants: constants({
       reactNativeVersion: { major: 0, minor: 88, patch: 1 },
       osVersion: "18.0",
@@ -43,5 +56,5 @@ export function fakeTurboModules({ phone, window, onException }) {
       initialWindowMetrics: { insets, frame: { x: 0, y: 0, ...window } },
     }),
   };
-  return (name) => lenient(modules[name] ?? constants({}));
+  return (name) => (name === "ExpoGo" ? null : lenient(modules[name] ?? constants({})));
 }

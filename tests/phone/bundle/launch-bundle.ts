@@ -1,17 +1,30 @@
 import vm from "node:vm";
 
-import { onTestFinished } from "vitest";
+import { expect, onTestFinished } from "vitest";
 
 import { exportedBundle, packageOf } from "./exported-bundle";
 import { fakeFabric } from "./fake-fabric";
+import { fakeGestures } from "./fake-gestures";
 import { fakeLibraries } from "./fake-libraries";
 import { fakeTurboModules } from "./fake-turbo-modules";
+import { fakeWorkletsModule } from "./fake-worklets-module";
 import { phoneSkia } from "../../support/darkroom";
 import { fakeCameraHardware } from "../fakes/camera-hardware";
-import { createWorkletRuntimes, hostObject } from "../harness/worklet-runtimes";
+import { hostObject } from "../harness/worklet-runtimes";
 
-const WINDOW = { width: 390, height: 844 };
-const ERROR_LEVEL = 3;
+const WARNING_LEVEL = 2;
+/** NativeWind reads every component that React Native exports. */
+const KNOWN_WARNING = /^ImageBackground is deprecated/;
+
+const SKIA_VIEWS = /react-native-skia\/src\/(views|specs)\//;
+
+/** The only changes made to a bundle. */
+const CHANGES = [
+  // Skia is on the CPU here, and would take seconds over a full-size frame.
+  [/\bLIVE_LONG_EDGE = \d+/, "LIVE_LONG_EDGE = 64"],
+  // The worklets library takes an object with this key for a native one. Skia's and our fakes have it.
+  [/\bMAGIC_KEY = 'REANIMATED_MAGIC_KEY'/, "MAGIC_KEY = '__typename__'"],
+];
 
 /** Shared with the test, so that values pass `instanceof` on both sides. */
 const SHARED = { ArrayBuffer, DataView, Uint8Array, Uint16Array, Float32Array, Map, Set, Error };
@@ -40,26 +53,42 @@ function timers() {
 }
 
 /**
- * Runs an exported bundle from its first line, with React Native's own JavaScript, NativeWind and
- * React Navigation as they are shipped, over fakes of everything native.
+ * Runs an exported bundle from its first line, over fakes of everything native. React Native,
+ * NativeWind, React Navigation, Reanimated, worklets and Gesture Handler run as they are shipped.
  */
-export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
-  const { file, code: exported, modules } = exportedBundle(platform);
-  // The one change: Skia is on the CPU here, and would take seconds over a full-size frame.
-  const code = exported.replace(/\bLIVE_LONG_EDGE = \d+/, "LIVE_LONG_EDGE = 64");
-  const runtimes = createWorkletRuntimes();
-  const phone = fakeCameraHardware(platform, runtimes, cameraOptions);
-  const fabric = fakeFabric(WINDOW);
-  const app = {
-    phone,
-    fabric,
-    runtimes,
-    errors: [],
-    calls: [],
-    gestures: new Map(),
-    worklets: new Map(),
-    pictures: 0,
-  };
+export async function launchBundle({ platform, build, screen }, { drawFrame, ...cameraOptions }) {
+  const bundle = exportedBundle(platform, build);
+  const code = CHANGES.reduce((text, change) => text.replace(...change), bundle.code);
+  const app = { bundle, errors: [], calls: [], madeWorklets: new Map(), pictures: 0 };
+
+  function newContext() {
+    const context = Object.assign(vm.createContext(vm.constants.DONT_CONTEXTIFY), SHARED);
+    vm.runInContext(`${NOT_IN_HERMES} var global = globalThis;`, context);
+    // Setting `__initData` is the last step in making a worklet.
+    Object.defineProperty(context.Function.prototype, "__initData", {
+      set(value) {
+        Object.defineProperty(this, "__initData", { value, enumerable: true, configurable: true });
+        app.madeWorklets.set(this.__workletHash, { worklet: this, isOnRn: context === sandbox });
+      },
+    });
+    return context;
+  }
+  const sandbox = newContext();
+  const run = (source) => vm.runInContext(source, sandbox, { filename: bundle.file });
+  const ids = new Map();
+  const load = (module) => sandbox.__r(ids.get(`/node_modules/${module}`));
+  const library = () => load("react-native-worklets/src/index.ts");
+
+  const onError = (error) => app.errors.push(error.stack);
+  const worklets = fakeWorkletsModule({ rn: sandbox, newContext, bundle, onError });
+  const createWorkletRuntime = (config) => library().createWorkletRuntime(config);
+  const phone = fakeCameraHardware(
+    platform,
+    { ...worklets, api: { createWorkletRuntime } },
+    cameraOptions,
+  );
+  const fabric = fakeFabric(sandbox, screen);
+  const finger = fakeGestures({ rn: sandbox, worklets, fabric });
 
   const real = await phoneSkia();
   const Image = Object.assign(Object.create(real.Image), {
@@ -72,8 +101,8 @@ export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
   const skia = hostObject({ ...real, Image, ParagraphBuilder });
 
   const callable = {};
-  const sandbox = vm.createContext({
-    ...SHARED,
+  delete sandbox.console;
+  Object.assign(sandbox, {
     ...timers(),
     TextEncoder,
     TextDecoder,
@@ -88,12 +117,16 @@ export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
       },
     },
     nativePerformanceNow: () => performance.now(),
-    nativeLoggingHook: (message, level) => level >= ERROR_LEVEL && app.errors.push(message),
+    nativeLoggingHook(message, level) {
+      if (level >= WARNING_LEVEL && !KNOWN_WARNING.test(message)) app.errors.push(message);
+    },
     nativeFabricUIManager: fabric.manager,
     __nativeComponentRegistry__hasComponent: () => true,
     __turboModuleProxy: fakeTurboModules({
       phone,
-      window: WINDOW,
+      screen,
+      build,
+      others: { ...finger.turboModules, WorkletsModule: worklets.turboModule },
       onException: ({ message }) => app.errors.push(message),
     }),
     nativeModuleProxy: {},
@@ -107,22 +140,10 @@ export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
       SharedObject: class {},
       SharedRef: class {},
     },
-    SkiaViewApi: hostObject({ setJsiProperty: () => void app.pictures++ }),
-  });
-  const run = (source) => vm.runInContext(source, sandbox, { filename: file });
-  run(`${NOT_IN_HERMES} var global = globalThis;`);
-  // Setting `__initData` is the last step in making a worklet.
-  Object.defineProperty(run("Function.prototype"), "__initData", {
-    set(value) {
-      Object.defineProperty(this, "__initData", { value, enumerable: true });
-      app.worklets.set(value.code, this);
-    },
+    SkiaViewApi: hostObject({ setJsiProperty: () => void app.pictures++, requestRedraw() {} }),
   });
 
-  const ids = new Map();
-  const load = (module) => sandbox.__r(ids.get(`/node_modules/${module}`));
-  const ui = () => ({ React: load("react/index.js"), View: load("react-native/index.js").View });
-  const libraries = fakeLibraries({ ...app, ui, skia });
+  const libraries = fakeLibraries({ load, skia, calls: app.calls, phone });
   const made = new Map();
   function fakeOf(name) {
     if (!made.has(name)) made.set(name, libraries[name]?.() ?? phone.modules[name]);
@@ -133,18 +154,28 @@ export async function launchBundle(platform, { drawFrame, ...cameraOptions }) {
   run(code.slice(0, firstModule));
   const define = sandbox.__d;
   sandbox.__d = (factory, id, dependencies) => {
-    const source = modules[ids.size];
+    const source = bundle.modules[ids.size].source;
     const name = packageOf(source);
     ids.set(source, id);
     const replacement = (_global, _require, _default, _all, module) =>
       (module.exports = fakeOf(name));
-    define(name in libraries || name in phone.modules ? replacement : factory, id, dependencies);
+    const isFaked = (name in libraries || name in phone.modules) && !SKIA_VIEWS.test(source);
+    define(isFaked ? replacement : factory, id, dependencies, source);
   };
   run(code.slice(0, firstModule).replace(/[^\n]/g, "") + code.slice(firstModule));
 
+  expect(app.errors, "Errors while loading").toEqual([]);
+  // LogBox asks Metro about each error. It gets no answer.
+  sandbox.fetch = () => new Promise(() => {});
   sandbox.RN$AppRegistry.runApplication("main", { rootTag: 1, initialProps: {}, fabric: true });
-  app.hasGlobal = (name) => run(`${JSON.stringify(name)} in globalThis`);
-  app.throwUncaught = (error) => sandbox.ErrorUtils.reportFatalError(error);
-  app.emit = (...event) => callable.RCTDeviceEventEmitter().emit(...event);
-  return app;
+  return Object.assign(app, {
+    phone,
+    fabric,
+    finger,
+    idle: worklets.idle,
+    copyToUi: (value) => worklets.onUi(library().createSerializable(value)),
+    hasGlobal: (name) => name in sandbox,
+    throwUncaught: (error) => sandbox.ErrorUtils.reportFatalError(error),
+    emit: (...event) => callable.RCTDeviceEventEmitter().emit(...event),
+  });
 }

@@ -1,28 +1,25 @@
-import path from "node:path";
-import { DatabaseSync } from "node:sqlite";
-
 import { expect, test } from "vitest";
 
 import { openApp } from "./app-user";
+import { PHONES } from "./phones";
 
-test.each(["ios", "android"])(
-  "the exported app on %s shoots and saves a strip",
-  async (platform) => {
-    const { app, until, find, press, nextPicture, shownPhoto } = await openApp(platform);
-    await nextPicture({ frames: true });
-    const running = (check) => until(check, { frames: true });
+test.each(PHONES)(
+  "$platform, $build build, $size screen: shoots and saves a strip",
+  async (phone) => {
+    const { app, until, find, press, type, nextPicture, shownPhoto, stored } = await openApp(phone);
+    await nextPicture();
     const labelled = (label) =>
       app.fabric.views().find(({ props }) => props.accessibilityLabel === label);
     for (const step of ["Make a photo strip", "Frame 1, empty", "Shoot"]) await press(step);
-    await running(() => expect(labelled("Start").props.accessibilityState.disabled).toBeFalsy());
+    await until(() => expect(labelled("Start").props.accessibilityState.disabled).toBeFalsy());
     await press("Start");
-    await running(() => expect(labelled("Frame 1")).toBeDefined());
+    await until(() => expect(labelled("Frame 1")).toBeDefined());
 
     for (const number of [2, 3, 4]) {
       for (const step of ["From Roll", "Photo, Honey 200.*", "Add"]) await press(step);
       await find(`Frame ${number}`);
     }
-    app.fabric.send(await find("Caption 2"), "topChange", { text: "שלום 🌙", eventCount: 1 });
+    await type("Caption 2", "שלום 🌙");
     await press("Save to Roll");
     await find("Photo strip");
 
@@ -30,10 +27,7 @@ test.each(["ios", "android"])(
       expect(app.calls).toContainEqual(["showImage", expect.stringMatching(/strip\.jpg$/)]),
     );
     expect(await shownPhoto()).toMatchObject({ width: 900, height: 3924 });
-    using database = new DatabaseSync(
-      path.join(app.phone.storage.folders.document, "SQLite/library.db"),
-    );
-    const frames = database.prepare("select caption from strip_frames order by position").all();
+    const frames = stored("strip_frames").toSorted((a, b) => a.position - b.position);
     expect(frames.map(({ caption }) => caption)).toEqual(["", "שלום 🌙", "", ""]);
     expect([...app.errors, ...app.phone.crashes]).toEqual([]);
   },

@@ -168,7 +168,7 @@ export function fakeCameraHardware(platform, runtimes, given = {}) {
         options: frameOptions,
         thread: hostObject({ id: "com.margelo.camera.frame" }),
         setOnFrameCallback(callback) {
-          if (runtimes.currentRuntime() !== this.thread.runtime) {
+          if (!runtimes.isCurrent(this.thread.runtime)) {
             throw new Error("setOnFrameCallback(...) must be called on the FrameOutput's thread!");
           }
           this.callback = callback;

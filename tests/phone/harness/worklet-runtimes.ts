@@ -4,15 +4,28 @@
  * copied by the library's own rules.
  */
 
-const hostObjects = new WeakSet();
-
 /** Marks a fake as a native object, which every runtime shares instead of copying. */
-export function hostObject(value) {
-  hostObjects.add(value);
-  return value;
-}
+export const hostObject = (value) =>
+  Object.defineProperty(value, "__typename__", { value: "Fake" });
 
-const isHost = (value) => hostObjects.has(value) || "__typename__" in value;
+const isHost = (value) => "__typename__" in value;
+
+/**
+ * Finds a call to a function that is no worklet, even in a branch that the test never takes.
+ * `closure` is as a worklet runtime has it.
+ */
+export function checkCalls(code, closure) {
+  const names = code.match(/const\[(.*?)\]=this\.__closure/)?.[1].split(",") ?? [];
+  names.forEach((name, index) => {
+    const isCalled = code
+      .split(`${name}(`)
+      .slice(0, -1)
+      .some((before) => !/[.\w$]$/.test(before));
+    if (isCalled && (closure[index] === undefined || closure[index].__remoteFunction)) {
+      throw new Error(`[Worklets] ${name} is not a worklet, but is called in ${code.slice(0, 60)}`);
+    }
+  });
+}
 
 /** The plugin captures none of these, and a worklet runtime does not define them. */
 const ABSENT = `window self navigator require fetch Headers Request Response XMLHttpRequest FormData
@@ -32,7 +45,6 @@ export function createWorkletRuntimes() {
   const sentFromRn = new WeakMap();
   const remoteFunctions = new WeakMap();
   const received = new WeakSet();
-  const ran = new Set();
   const pending = new Set();
   let current = rn;
 
@@ -82,7 +94,7 @@ export function createWorkletRuntimes() {
         throw new Error(`[Worklets] ${original.fun.name} is not a worklet (on ${runtime.name})`);
       };
       remoteFunctions.set(guard, original);
-      return guard;
+      return Object.assign(guard, { __remoteFunction: true });
     };
   }
 
@@ -94,32 +106,13 @@ export function createWorkletRuntimes() {
         const self = { __closure: closure(runtime) };
         checkCalls(__initData.code, self.__closure);
         const compiled = evaluate(runtime, __initData.code);
-        const bound = (...args) => {
-          ran.add(__initData.code);
-          return compiled.apply(self, args);
-        };
+        const bound = compiled.bind(self);
         self._recur = bound;
         received.add(bound);
         retained.set(runtime, bound);
       }
       return retained.get(runtime);
     };
-  }
-
-  /** Finds a call to a function that is no worklet, even in a branch that the test never takes. */
-  function checkCalls(code, closure) {
-    const names = code.match(/const\[(.*?)\]=this\.__closure/)?.[1].split(",") ?? [];
-    names.forEach((name, index) => {
-      const isCalled = code
-        .split(`${name}(`)
-        .slice(0, -1)
-        .some((before) => !/[.\w$]$/.test(before));
-      if (isCalled && (closure[index] === undefined || remoteFunctions.has(closure[index]))) {
-        throw new Error(
-          `[Worklets] ${name} is not a worklet, but is called in ${code.slice(0, 60)}`,
-        );
-      }
-    });
   }
 
   function evaluate(runtime, code) {
@@ -237,13 +230,9 @@ export function createWorkletRuntimes() {
   return {
     /** Stands in for the package. */
     api,
-    /** The code of every worklet that has been called. */
-    ran,
-    /** Throws if the worklet, or one that it captures, could not work there. */
-    copyToUi: (worklet) => void pack(worklet)(ui),
     ui,
     within,
-    currentRuntime: () => current,
+    isCurrent: (runtime) => runtime === current,
     /** Resolves once nothing is waiting to run on any runtime. */
     async idle() {
       do {

@@ -48,7 +48,7 @@ module.exports = defineConfig([
   { ignores: ["dist/", "ios/", "android/", ".expo/", ".cache/", "test-results/"] },
   expo,
   {
-    files: ["**/*.{ts,tsx}"],
+    files: ["**/*.{ts,tsx,mts}"],
     rules: {
       "import/no-restricted-paths": ["error", { basePath: __dirname, zones }],
       "import/order": [

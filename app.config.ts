@@ -5,14 +5,14 @@ import { palette } from "./theme.config";
 const IDENTIFIER = "app.filmcameradiary";
 
 const cameraPermission = "The camera shows the viewfinder and takes your photos.";
-const photosPermission = "You can pick pictures from your library for a photo strip.";
+const photosPermission = "You can pick pictures from your library to import.";
 const savePhotosPermission =
   "A photo or strip is added to your library when you choose to save it.";
 
 const config: ExpoConfig = {
   name: "Film Camera Diary",
   slug: "film-camera-diary",
-  version: "0.1.0",
+  version: "0.2.0",
   orientation: "portrait",
   userInterfaceStyle: "dark",
   backgroundColor: palette.ground,

@@ -95,7 +95,7 @@ export function createNegative(
     size,
     isRaw: image.isRaw,
 
-    print: (look, longEdge, wanted) =>
+    print: (look, longEdge, { part: wanted, checkpoint } = {}) =>
       jobs.run(async (renderer) => {
         const frame = fitLongEdge(size, longEdge ?? Infinity);
         const whole = { x: 0, y: 0, ...frame };
@@ -109,7 +109,7 @@ export function createNegative(
           prepared.setup.tones?.image.dispose();
           encoder.dispose();
         }
-      }),
+      }, checkpoint),
 
     preview: (longEdge) =>
       jobs.run(async (renderer) => {

@@ -1,5 +1,6 @@
 import type { SkCanvas, SkImage, SkShader } from "@shopify/react-native-skia";
 
+import type { Checkpoint } from "@/lib/common/job-queue";
 import { createPrinter, type Printer } from "@/lib/film/printer";
 import { RESOLVING_POWER, type ResolvingPower } from "@/lib/film/resolving-power";
 import { rgbaInfo } from "@/lib/gpu/pixels";
@@ -34,6 +35,8 @@ export interface TileRenderer {
   skia: SkiaApi;
   makeShader: MakeShader;
   printer: TilePrinter;
+  /** Set for a job that may have to stop between tiles. */
+  checkpoint?: Checkpoint;
   /**
    * Draws a picture that stays on the GPU, for the caller to dispose. Each name has one surface, which
    * is copied if it is drawn on while its last picture is still held.

@@ -46,6 +46,8 @@ export async function drawTiles(
   const pasteOne = () => unpasted.splice(0, 1).forEach((tile) => paste(...tile));
 
   for (const [index, { rect, light }] of tiles.entries()) {
+    // Tiles that the GPU has been given cannot be taken back, so such a job gives it one at a time.
+    if (renderer.checkpoint) await renderer.finished().then(renderer.checkpoint);
     unread.push({ rect, read: renderer.draw(rect, finish(await light())) });
     pasteOne();
     await nextTurn();

@@ -1,5 +1,6 @@
 import type { SkImage } from "@shopify/react-native-skia";
 
+import type { Checkpoint } from "@/lib/common/job-queue";
 import type { Scene } from "@/lib/film/scene";
 import type { Jpeg } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
@@ -34,6 +35,13 @@ export interface PreviewScene extends Size {
   dispose(): void;
 }
 
+export interface PrintOptions {
+  /** Only these pixels of the print are made. */
+  part?: Rect;
+  /** Called before each tile, once the GPU has drawn the last. */
+  checkpoint?: Checkpoint;
+}
+
 /**
  * An opened picture. Everything up to 1440 pixels comes from one pass over the file. A UserError is
  * always a fault of the file. Dispose it promptly: it may hold the whole picture.
@@ -42,11 +50,8 @@ export interface Negative {
   /** Upright and cropped, at full resolution. */
   size: Size;
   isRaw: boolean;
-  /**
-   * An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. With
-   * `part`, only those pixels of that print are made.
-   */
-  print(look: Look, longEdge: number | null, part?: Rect): Promise<Jpeg>;
+  /** An sRGB JPEG with no metadata, never larger than `size`. A null `longEdge` is full size. */
+  print(look: Look, longEdge: number | null, options?: PrintOptions): Promise<Jpeg>;
   /** Outlives this negative. */
   preview(longEdge: number): Promise<PreviewScene>;
   dispose(): void;

@@ -1,5 +1,6 @@
 import { expect, test, vi } from "vitest";
 
+import { Postponed } from "@/lib/common/job-queue";
 import { UserError } from "@/lib/common/user-error";
 import { defaultLook } from "@/lib/model/look";
 import { plainPrinter } from "@/scripts/developer/plain-printer";
@@ -123,4 +124,21 @@ test("a read that returns an earlier tile is not believed", async () => {
     expectGrey(await negative.print(look, null), light);
   }
   expect(reads).toBe(5);
+});
+
+test("a print can be postponed at any tile, and is whole when it is asked for again", async () => {
+  const darkroom = await plainDarkroom();
+  let passes = 0;
+  for (let wasPostponed = true; wasPostponed; passes++) {
+    const negative = await openGrey(darkroom, 0.3);
+    let calls = 0;
+    function checkpoint() {
+      if (calls++ === passes) throw new Postponed();
+    }
+    const outcome = await negative.print(look, null, { checkpoint }).catch((error) => error);
+    wasPostponed = outcome instanceof Postponed;
+    expectGrey(wasPostponed ? await negative.print(look, null) : outcome, 0.3);
+    negative.dispose();
+  }
+  expect(passes).toBeGreaterThan(4);
 });

@@ -152,7 +152,7 @@ test("a part of a print is those pixels of the whole", async () => {
   const look = { ...defaultLook("mono-400", 1), vignette: 40 };
   const [whole, part] = [
     await negative.print(look, null),
-    await negative.print(look, null, { x: 1001, y: 3, width: 40, height: 6 }),
+    await negative.print(look, null, { part: { x: 1001, y: 3, width: 40, height: 6 } }),
   ];
   const wanted = pixelsOf(40, 6, (x, y) =>
     pixelAt({ ...whole, data: whole.bytes }, 1001 + x, 3 + y),

@@ -96,6 +96,31 @@ test("nothing is developed unasked while a shot is being stored or developing is
   expect(new Set(app.darkroom.opened).size).toBe(3);
 });
 
+test("a render that nobody waits for any more gives way to the viewfinder, and is made later", async () => {
+  const { app, device } = await launchFresh();
+  const renders = () => device.files().filter((file) => file.startsWith("cache/renders"));
+  const [started, mayGoOn] = [Promise.withResolvers(), Promise.withResolvers()];
+  app.darkroom.beforePrint = () => (started.resolve(), mayGoOn.promise);
+  let release = app.library.holdDeveloping();
+  const id = await app.shoot();
+
+  const review = new AbortController();
+  const showing = app.library.render(id, "screen", { signal: review.signal });
+  release();
+  await started.promise;
+  review.abort();
+  release = app.library.holdDeveloping();
+  mayGoOn.resolve();
+  await Promise.allSettled([showing]);
+  await settle();
+  expect(renders()).toEqual([]);
+
+  release();
+  await vi.waitFor(() => expect(renders()).toHaveLength(1));
+  expect(app.darkroom.opened).toEqual(["shot 1"]);
+  expect((await app.library.photo(id)).note).toBeNull();
+});
+
 test("a flash shot is recorded as one", async () => {
   const { app } = await launchFresh();
   app.camera.shot = { flashFired: true };

@@ -1,4 +1,5 @@
 import type { PhotoRow } from "@/drizzle/schema";
+import { Postponed } from "@/lib/common/job-queue";
 import { UserError } from "@/lib/common/user-error";
 import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
@@ -46,6 +47,7 @@ export function createDeveloper(context: Context) {
         }
         return { result: await work(last.negative), findings: last.findings };
       } catch (error) {
+        if (error instanceof Postponed) throw error;
         close();
         // Only a fault of the file calls for a stand-in. Anything else may be temporary, and is thrown.
         if (!(error instanceof UserError)) throw error;

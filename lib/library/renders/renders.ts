@@ -2,7 +2,7 @@ import { eq } from "drizzle-orm";
 
 import { type PhotoRow, photos } from "@/drizzle/schema";
 import { bestEffort } from "@/lib/common/best-effort";
-import { createJobQueue, PRIORITY } from "@/lib/common/job-queue";
+import { type Checkpoint, createJobQueue, PRIORITY } from "@/lib/common/job-queue";
 import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
 import { LONG_EDGE, renderFolder, renderPath, type RenderSize } from "@/lib/library/paths";
@@ -30,8 +30,10 @@ const FEW_PIXELS = { x: 0, y: 0, width: 16, height: 16 };
 
 export type Renders = ReturnType<typeof createRenders>;
 
-const printing = (look: Look, longEdge: number | null) => (negative: Negative) =>
-  negative.print(look, longEdge);
+const printing =
+  (...request: Parameters<Negative["print"]>) =>
+  (negative: Negative) =>
+    negative.print(...request);
 
 /** Everything that needs the darkroom, queued so that one photo is open at a time. */
 export function createRenders(context: Context) {
@@ -71,12 +73,12 @@ export function createRenders(context: Context) {
     });
 
   /** Makes the render of whichever edit is current when its turn comes. */
-  async function make(id: string, size: RenderSize): Promise<Render> {
+  async function make(id: string, size: RenderSize, checkpoint?: Checkpoint): Promise<Render> {
     const record = await requirePhoto(context, id);
     const path = renderPath(id, revisionOf(record), size);
     if (await files.exists(path)) return { path };
     const { result, findings } = await watchingForCrash(context, id, () =>
-      developAndLearn(record, printing(record.look, LONG_EDGE[size])),
+      developAndLearn(record, printing(record.look, LONG_EDGE[size], { checkpoint })),
     );
     const revision = revisionOf({ ...record, ...findings });
     return context.lock(async () => {
@@ -90,7 +92,7 @@ export function createRenders(context: Context) {
   }
 
   const queueRender = (id: string, size: RenderSize, priority: number, signal?: AbortSignal) =>
-    enqueue(() => make(id, size), { key: `${id} ${size}`, priority, signal });
+    enqueue((checkpoint) => make(id, size, checkpoint), { key: `${id} ${size}`, priority, signal });
 
   async function render(id: string, size: RenderSize, hints: RenderHints): Promise<Render> {
     const { signal, onInterim } = hints;
@@ -148,14 +150,14 @@ export function createRenders(context: Context) {
     printFullSize: (id: string, look: Look) => forUser(id, printing(look, null)),
 
     printPart: async (id: string, look: Look, { longEdge, rect }: Part, signal?: AbortSignal) =>
-      (await forUser(id, (negative) => negative.print(look, longEdge, rect), signal)).result.bytes,
+      (await forUser(id, printing(look, longEdge, { part: rect }), signal)).result.bytes,
 
     /** Prints a few pixels at full size, which leaves the photo open and its shaders compiled. */
     async warmUp(id: string, signal: AbortSignal) {
-      async function work() {
+      async function work(checkpoint: Checkpoint) {
         const record = await requirePhoto(context, id);
         await watchingForCrash(context, id, () =>
-          developAndLearn(record, (negative) => negative.print(record.look, null, FEW_PIXELS)),
+          developAndLearn(record, printing(record.look, null, { part: FEW_PIXELS, checkpoint })),
         );
       }
       // A failure shows when a picture is asked for.

@@ -39,9 +39,10 @@ export function fakeDarkroom() {
       return {
         size,
         isRaw: bytes[0] === 0x49,
-        async print(look, longEdge, part) {
+        async print(look, longEdge, { part, checkpoint } = {}) {
           const request = { of: file.name, ...framing, gainEv, lighting, look, longEdge, part };
           await darkroom.beforePrint(request);
+          checkpoint?.();
           if (file.refuse === "print") throw new UserError("This RAW file is damaged.");
           return { ...size, bytes: fakeJpeg(request) };
         },

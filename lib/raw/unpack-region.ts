@@ -58,8 +58,10 @@ function pasteRows(region: Samples, wanted: Rect, channels: number, rows: Uint8A
 
 function pasteStored(region: Samples, wanted: Rect, dng: ParsedDng, band: Band, bytes: Uint8Array) {
   for (const tile of band.tiles) {
-    if (tile.y < wanted.y + wanted.height && tile.y + tile.height > wanted.y)
-      pasteRows(region, wanted, dng.channels, bytes.subarray(tile.offset), tile);
+    if (tile.y >= wanted.y + wanted.height || tile.y + tile.height <= wanted.y) continue;
+    // On Hermes, `subarray` takes time in proportion to its length, so it is given an end.
+    const rows = bytes.subarray(tile.offset, tile.offset + tile.length);
+    pasteRows(region, wanted, dng.channels, rows, tile);
   }
 }
 

@@ -56,7 +56,7 @@ export function Slider({ label, value, scale, onChange }: Props) {
         <View
           {...adjustable(label, scale, value, onChange)}
           onLayout={onLayout}
-          className="h-11 justify-center"
+          className="h-11 justify-center rounded-full web:-outline-offset-8"
         >
           <View className={cn("h-1 rounded-full bg-line", outline)} />
           <View

@@ -1,7 +1,7 @@
-import type { SkShader } from "@shopify/react-native-skia";
+import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
 import { EDGE_EFFECT_MAP_EDGE } from "@/lib/film/resolving-power";
-import { placed } from "@/lib/gpu/shaders";
+import { exactly, placed } from "@/lib/gpu/shaders";
 import { LINEAR } from "@/lib/gpu/skia-enums";
 import type { ImageEncoder } from "@/lib/gpu/types";
 import { fitLongEdge, type Rect, type Size, stretch } from "@/lib/model/geometry";
@@ -9,6 +9,7 @@ import type { Look } from "@/lib/model/look";
 
 import type { PictureLight } from "./picture-light";
 import { PACK_SKSL } from "./scene/packed-light";
+import { resampleFilter } from "./scene/resample";
 import {
   balanceFor,
   type EdgeEffect,
@@ -49,16 +50,26 @@ export async function printView(
 
   const power = printer.resolvingPower(look);
   const detail = power ? Math.max(view.crop.width, view.crop.height) / power.details : 0;
-  const glow = printer.glow((map) => inScene(map, light.forBlurring(renderer, map)), frame, look);
+  const longEdge = Math.max(frame.width, frame.height);
+
+  // Shrinking the overview is slow, so the glow and the edge effect share one small copy.
   const map = fitLongEdge(frame, EDGE_EFFECT_MAP_EDGE);
-  const surround =
-    power && Math.max(frame.width, frame.height) > MIN_EDGE_EFFECT_EDGE
-      ? renderer.drawIntermediate(
-          "surround",
-          map,
-          makeShader(PACK_SKSL, { children: [light.forBlurring(renderer, map)] }),
-        )
-      : null;
+  let copy = null as SkImage | null;
+  const smallCopy = () =>
+    (copy ??= renderer.drawIntermediate(
+      "small copy",
+      map,
+      makeShader(PACK_SKSL, { children: [light.forBlurring(renderer, map)] }),
+    ));
+  function shrunk(size: Size): SkShader {
+    if (longEdge <= EDGE_EFFECT_MAP_EDGE) return light.forBlurring(renderer, size);
+    const width = map.width / size.width;
+    const { sksl, uniforms } = resampleFilter({ width, aligned: width === 1, forGlow: true });
+    const children = [exactly(smallCopy())];
+    return makeShader(sksl, { uniforms, children, place: stretch(map, size) });
+  }
+  const glow = printer.glow((size) => inScene(size, shrunk(size)), frame, look);
+  const surround = power && longEdge > MIN_EDGE_EFFECT_EDGE ? smallCopy() : null;
 
   function finish(stored: SkShader) {
     const edge = power &&
@@ -79,6 +90,6 @@ export async function printView(
     );
   } finally {
     glow.dispose();
-    surround?.dispose();
+    copy?.dispose();
   }
 }

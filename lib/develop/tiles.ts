@@ -31,6 +31,18 @@ export function split(rect: Rect, side: number, step = 1): Rect[] {
 
 const nextTurn = () => new Promise((resolve) => setTimeout(resolve));
 
+/** The GPU cannot give tiles back, so a job that may have to stop hands them over one at a time. */
+async function passCheckpoint({ checkpoint, finished }: TileRenderer, next: SkShader) {
+  if (!checkpoint) return;
+  await finished();
+  try {
+    checkpoint();
+  } catch (postponed) {
+    next.dispose();
+    throw postponed;
+  }
+}
+
 /**
  * Draws each tile through `finish`, which takes over its light, and hands its pixels to `paste`.
  * The GPU draws while later tiles are prepared, earlier ones are pasted and the interface runs.
@@ -46,9 +58,9 @@ export async function drawTiles(
   const pasteOne = () => unpasted.splice(0, 1).forEach((tile) => paste(...tile));
 
   for (const [index, { rect, light }] of tiles.entries()) {
-    // Tiles that the GPU has been given cannot be taken back, so such a job gives it one at a time.
-    if (renderer.checkpoint) await renderer.finished().then(renderer.checkpoint);
-    unread.push({ rect, read: renderer.draw(rect, finish(await light())) });
+    const shader = finish(await light());
+    await passCheckpoint(renderer, shader);
+    unread.push({ rect, read: renderer.draw(rect, shader) });
     pasteOne();
     await nextTurn();
     if (unread.length === BATCH || index === tiles.length - 1) {

@@ -80,6 +80,37 @@ describe("restoring into a used app", () => {
   });
 });
 
+test("a new phone that backs up before it restores keeps the backup's settings", async () => {
+  const { app: old, drive } = await backedUp();
+  const cameraLooks = { "slide-100": { ...LOOK, stockId: "slide-100", haze: 7 } };
+  await old.library.updateSettings({ cameraLooks });
+  await drive.backUp(old);
+  const { app } = await launchFresh();
+  await drive.backUp(app);
+  await drive.backUp(app);
+  await drive.restore(app);
+  expect(await app.library.settings()).toMatchObject({ gridMode: "golden", cameraLooks });
+
+  await app.library.updateSettings({ gridMode: "off", cameraLooks: {} });
+  await drive.backUp(app);
+  const settings = await (await restored(drive)).app.library.settings();
+  expect([settings.gridMode, settings.cameraLooks]).toEqual(["off", {}]);
+});
+
+test("an original that has been damaged here is replaced by the backup's", async () => {
+  const { app, device, ids, drive } = await backedUp();
+  const original = device.at(`photos/${ids.raw}/original.dng`);
+  const sound = fs.readFileSync(original);
+  fs.writeFileSync(original, Buffer.alloc(sound.length));
+  await app.library.developAgain(ids.raw, "screen");
+  expect((await app.library.photo(ids.raw)).standIn).toBe("undeveloped");
+
+  expect(await drive.restore(app)).toMatchObject({ updated: 1, problems: [] });
+  expect(fs.readFileSync(original)).toEqual(sound);
+  await app.library.developAgain(ids.raw, "screen");
+  expect((await app.library.photo(ids.raw)).standIn).toBeNull();
+});
+
 describe("a file that is damaged or missing is named, and the rest come in", () => {
   test.each([
     ["original", flipBit, "original.jpg is damaged"],

@@ -15,17 +15,19 @@ import { readRecords, writeRecord } from "@/lib/library/backup/records";
 import type { BackupOptions, BackupOutcome } from "@/lib/library/backup/types";
 import type { Context } from "@/lib/library/context";
 import type { Renders } from "@/lib/library/renders/renders";
-import { settingsSchema, userSettings, writeSettings } from "@/lib/library/settings";
+import { mergeSettings, settingsSchema, userSettings, writeSettings } from "@/lib/library/settings";
 import type { PickedFolder } from "@/lib/storage/types";
 import { localTime } from "@/lib/system/dates";
 
 const EMPTY: Manifest = { madeAt: null, count: 0, items: {}, diaryChecksum: null };
 
-async function backUpSettings(context: Context, root: PickedFolder) {
+/** Merging keeps the backup's choices where this app has made none, as on a new phone. */
+async function backUpSettings(context: Context, root: PickedFolder, how: "merge" | "replace") {
   const folder = await openFolder(root, SETTINGS_FOLDER);
   const listing = await folder.list();
   const sound = await readRecords(context.files, listing, settingsSchema);
-  const record = { data: await userSettings(context), files: {} };
+  const earlier = how === "merge" ? [...sound.values()].map(({ data }) => data) : [];
+  const record = { data: earlier.reduce(mergeSettings, await userSettings(context)), files: {} };
   const { obsolete } = await writeRecord(context.files, { folder, listing, sound }, record);
   for (const file of obsolete) await file.remove();
 }
@@ -62,7 +64,7 @@ export async function backUp(
   const root = found.root ?? (await picked.makeFolder(BACKUP_FOLDER));
   const manifest = found.manifest ?? EMPTY;
   if (!found.manifest) await writeManifest(root, manifest);
-  await backUpSettings(context, root);
+  await backUpSettings(context, root, "merge");
 
   const { items, entries, obsolete, ...outcome } = await backUpItems(
     context,
@@ -76,6 +78,8 @@ export async function backUp(
     await writeManifest(root, { madeAt, count: manifest.count + 1, items, diaryChecksum });
     const pace = createPacer();
     for (const entry of obsolete) await entry.remove().then(pace);
+    const keptMore = !options.removeDeleted && Object.values(outcome.deleted).some(Boolean);
+    if (!keptMore) await backUpSettings(context, root, "replace");
     await bestEffort("note the time of a backup", writeSettings(context, { lastBackupAt: madeAt }));
   }
   return { ...outcome, folderName: root.name };

@@ -42,6 +42,13 @@ async function bringIn(
   }
 }
 
+/** Reading every file would be slow, so only those of a photo that would not develop are checked. */
+async function isSound({ files }: Context, path: string, own?: Item, expected?: Expected) {
+  if (!(await files.exists(path))) return false;
+  const isSuspect = own && "note" in own && own.note !== null;
+  return !isSuspect || !expected || (await files.checksum(path)) === expected.sha256;
+}
+
 /** Adds one photo or strip, or what the library's own copy lacks, and notes that in `outcome`. */
 export async function restoreItem(
   context: Context,
@@ -64,7 +71,8 @@ export async function restoreItem(
     const paths = kind.fileNames(data).map((name) => [name, `${folderOf(kind, id)}/${name}`]);
     let gainedFile = false;
     for (const [index, [name, target]] of paths.entries()) {
-      if ((await files.exists(target)) || (index > 0 && !expected[name])) continue;
+      if (index > 0 && !expected[name]) continue;
+      if (await isSound(context, target, own, expected[name])) continue;
       const problem = await bringIn(context, target, fileIn(listing, name), expected[name]);
       if (problem) outcome.problems.push(`${path}/${name} ${problem}.`);
       else gainedFile = true;

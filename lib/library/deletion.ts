@@ -5,7 +5,14 @@ import { bestEffort } from "@/lib/common/best-effort";
 import { chunks } from "@/lib/common/chunks";
 import type { Context } from "@/lib/library/context";
 import type { SideEffects } from "@/lib/library/delete-question";
-import { detailFolder, entryDraftPath, exportFolder, renderFolder } from "@/lib/library/paths";
+import {
+  detailFolder,
+  ENTRY_DRAFTS,
+  entryDraftPath,
+  exportFolder,
+  renderFolder,
+  UNSAVED_STRIP,
+} from "@/lib/library/paths";
 import { withRoom } from "@/lib/library/room";
 import type { Kind } from "@/lib/library/sidecars/kind";
 import { photoKind } from "@/lib/library/sidecars/photo-kind";
@@ -23,6 +30,7 @@ const DELETED_AT_ONCE = 50;
 export async function removeFiles({ files, drafts }: Context, kind: Kind, id: string) {
   await removeJson(files, sidecarPath(kind, id));
   if (kind === photoKind) await drafts.set(entryDraftPath(id), null);
+  else await files.remove(exportFolder(UNSAVED_STRIP));
   const caches = [renderFolder(id, "screen"), detailFolder(id), exportFolder(id)];
   for (const folder of [folderOf(kind, id), ...caches]) await files.remove(folder);
 }
@@ -68,7 +76,10 @@ async function deleteItems(context: Context, ids: string[], hide: (ids: string[]
 }
 
 /** What else deleting these photos and strips would touch. */
-export async function sideEffectsOfDeleting({ db }: Context, ids: string[]): Promise<SideEffects> {
+export async function sideEffectsOfDeleting(
+  { db, files }: Context,
+  ids: string[],
+): Promise<SideEffects> {
   const [entries, frames] = await db.batch([
     db.select({ id: diaryEntries.id }).from(diaryEntries).where(inArray(diaryEntries.photoId, ids)),
     db
@@ -76,9 +87,11 @@ export async function sideEffectsOfDeleting({ db }: Context, ids: string[]): Pro
       .from(stripFrames)
       .where(inArray(stripFrames.photoId, ids)),
   ]);
+  const drafts = await files.list(ENTRY_DRAFTS);
   const surviving = frames.filter(({ stripId }) => !ids.includes(stripId));
   return {
     entries: entries.length,
+    drafts: ids.filter((id) => drafts.some((name) => name.startsWith(`${id}.`))).length,
     photosInStrips: new Set(surviving.map(({ photoId }) => photoId)).size,
     strips: new Set(surviving.map(({ stripId }) => stripId)).size,
   };

@@ -3,7 +3,7 @@ import type { Jpeg } from "@/lib/gpu/types";
 import type { Arrivals } from "@/lib/library/capture/arrivals";
 import type { Context } from "@/lib/library/context";
 import { withDate } from "@/lib/library/exif/write-exif";
-import { exportFolder } from "@/lib/library/paths";
+import { exportFolder, UNSAVED_STRIP } from "@/lib/library/paths";
 import { requireOriginal, requirePhoto } from "@/lib/library/photos/photo-records";
 import { createRecentFiles } from "@/lib/library/recent-files";
 import type { Renders } from "@/lib/library/renders/renders";
@@ -83,7 +83,7 @@ export function createExporter(context: Context, renders: Renders, arrivals: Arr
 
     async exportStrip(strip) {
       if ("picture" in strip) {
-        return offerStrip("unsaved", localTime(strip.date), async () => strip.picture.bytes);
+        return offerStrip(UNSAVED_STRIP, localTime(strip.date), async () => strip.picture.bytes);
       }
       const saved = await readStrip(context, strip.id);
       if (!saved) throw new UserError("This strip has been deleted.");

@@ -31,6 +31,8 @@ export const STRIP_DRAFT = "drafts/strip.json";
 
 export const EXPORTS = "cache/exports";
 export const exportFolder = (id: string) => `${EXPORTS}/${id}`;
+/** Takes the place of an id, for a strip that is exported from the builder. */
+export const UNSAVED_STRIP = "unsaved";
 
 export const DETAILS = "cache/details";
 export const detailFolder = (id: string) => `${DETAILS}/${id}`;

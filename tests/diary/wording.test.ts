@@ -39,7 +39,9 @@ test.each([
     "2 photos are in a strip, which keeps its picture. ",
   ],
 ])("deleting names all that will go and stay: %#", (items, effects, title, words) => {
-  expect(deleteQuestion(items, { entries: 0, photosInStrips: 0, strips: 0, ...effects })).toEqual({
+  expect(
+    deleteQuestion(items, { entries: 0, drafts: 0, photosInStrips: 0, strips: 0, ...effects }),
+  ).toEqual({
     title,
     message: `${words}This cannot be undone.`,
   });

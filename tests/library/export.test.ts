@@ -8,7 +8,7 @@ import { withDate } from "@/lib/library/exif/write-exif";
 import { hasSamples, readSample } from "../support/samples";
 import { bytesAt, launchFresh, LOOK } from "./support/device";
 import { contentOf, fakeJpeg } from "./support/fakes";
-import { stripPicture } from "./support/strip";
+import { saveStripOf, stripPicture } from "./support/strip";
 
 // This tag is newer than piexifjs.
 piexif.TAGS.Exif[36881] = { name: "OffsetTimeOriginal", type: "Ascii" };
@@ -77,6 +77,14 @@ test("only the last few exports are kept, and none after a restart", async () =>
   expect(exports()).toHaveLength(3);
   await device.launch();
   expect(exports()).toEqual([]);
+});
+
+test("deleting a strip removes what was exported from the builder, too", async () => {
+  const { app, device } = await launchFresh();
+  await app.library.exportStrip({ picture: stripPicture("strip"), date: Date.now() });
+  const { id } = await saveStripOf(app.library, Array(4).fill(await app.shoot()));
+  await app.library.deleteStrips([id]);
+  expect(device.files().filter((file) => file.startsWith("cache/exports"))).toEqual([]);
 });
 
 describe("a picture's own date", () => {

@@ -13,7 +13,7 @@ export function EditorScreen({ navigation, route }: ScreenProps<"Editor">) {
   const photo = usePhoto(route.params.photoId);
   const { preview, error } = usePreviewScene(route.params.photoId, LIVE_LONG_EDGE);
   const failure = error ?? photo.error;
-  // The system's Back may have left already, while a save was finishing.
+  // A tap on Cancel can arrive before the Editor knows that it is saving.
   const leave = () => navigation.isFocused() && navigation.goBack();
 
   return (

@@ -62,6 +62,7 @@ export function EntryForm({ photo, draft, onOpenPhoto }: Props) {
           />
           <Touch
             label="Open photo"
+            disabled={draft.saving}
             onPress={onOpenPhoto}
             className="absolute inset-0 items-end justify-end"
           >

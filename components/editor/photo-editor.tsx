@@ -27,9 +27,7 @@ export function PhotoEditor({ photo, preview, onLeave }: Props) {
   );
   const largeText = useLargeText();
   const cancel = () => {
-    // A save that has begun cannot be taken back, and leaves by itself.
-    if (saving.isPending) return;
-    allowLeaving();
+    if (!saving.isPending) allowLeaving();
     onLeave();
   };
 

@@ -47,12 +47,15 @@ export function useEntryDraft({ photoId, saved, unsaved }: Start, onSaved: () =>
     setDrawnPromptId(promptId);
     keep(differs(text) && text.trim() !== "" ? { photoId, promptId, text } : null);
   }
-  const allowLeaving = useLeaveGuard(differs(text), "Discard what you wrote?", () => keep(null));
 
   const emptied = text.trim() === "";
   const job = useMutation({
     mutationFn: (removing: boolean) =>
       removing ? library.deleteEntry(photoId) : library.saveEntry({ photoId, promptId, text }),
+  });
+  const allowLeaving = useLeaveGuard(differs(text), "Discard what you wrote?", {
+    saving: job.isPending,
+    onDiscard: () => keep(null),
   });
 
   const onSuccess = () => {

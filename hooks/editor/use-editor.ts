@@ -15,7 +15,6 @@ export function useEditor(photo: Photo, preview: HeldPreview | undefined, onSave
   const [look, setLook] = useState(photo.look);
   const unsaved = !sameLook(look, photo.look);
   const isOriginal = sameLook(look, photo.captureLook);
-  const allowLeaving = useLeaveGuard(unsaved, "Discard this edit?");
 
   const saving = useMutation({
     mutationFn: async () => {
@@ -32,6 +31,7 @@ export function useEditor(photo: Photo, preview: HeldPreview | undefined, onSave
       onSaved();
     },
   });
+  const allowLeaving = useLeaveGuard(unsaved, "Discard this edit?", { saving: saving.isPending });
 
   return {
     look,

@@ -38,7 +38,7 @@ export function useStripBuilder(photoIds: string[]) {
   const allowLeaving = useLeaveGuard(
     (draft.changed || busy) && source === null,
     importing.running ? "Stop importing and discard this strip?" : "Discard this strip?",
-    draft.eraseDraft,
+    { onDiscard: draft.eraseDraft },
   );
 
   async function save(options: Required<WorkOptions>) {

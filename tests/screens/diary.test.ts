@@ -1,5 +1,5 @@
 // @vitest-environment jsdom
-import { expect, test } from "vitest";
+import { expect, test, vi } from "vitest";
 
 import {
   answer,
@@ -135,4 +135,29 @@ test("a search shows each match's own line, says when there is none, and can be 
   await press("Show all entries");
   await find(/Entry 1$/);
   expect((await find("Search the diary", "searchbox")).value).toBe("");
+});
+
+test("Cancel during a pending Save asks nothing, and goes back once", async () => {
+  const app = await writeAboutNewest({ photos: 1 });
+  const { promise, resolve } = Promise.withResolvers();
+  const { saveEntry } = app.library;
+  vi.spyOn(app.library, "saveEntry").mockImplementation((entry) =>
+    promise.then(() => saveEntry(entry)),
+  );
+  await type(FIELD, "In a hurry");
+  await press("Save");
+  await waitFor(async () => expect(isDisabled(await find("Open photo"))).toBe(true));
+  await press("Cancel");
+  resolve();
+  await find("Photo on Honey 200", "img");
+  await gone(FIELD, "textbox");
+  expect([isShown("Discard"), isShown("Edit"), texts(app)]).toEqual([false, true, ["In a hurry"]]);
+});
+
+test("deleting a photo names its unsaved draft", async () => {
+  await writeAboutNewest({ photos: 1 });
+  await type(FIELD, "Not saved");
+  await press("Open photo");
+  await press("Delete");
+  expect(await answer("Cancel")).toContain("Its unsaved draft will be lost.");
 });

@@ -38,14 +38,14 @@ export function PhotoScreen({ navigation, route }: ScreenProps<"Photo">) {
             <IconButton
               label="Previous photo"
               icon="arrow-back"
-              disabled={!previous}
+              disabled={pages.endsAt(-1)}
               onPress={() => turn(-1)}
               className="bg-raised"
             />
             <IconButton
               label="Next photo"
               icon="arrow-forward"
-              disabled={!next}
+              disabled={pages.endsAt(1)}
               onPress={() => turn(1)}
               className="bg-raised"
             />

@@ -36,6 +36,7 @@ export function PhotoPage({ photo, zoom, onZoom }: Props) {
         <PhotoImage
           {...picture}
           size="screen"
+          enlargeable
           upNext={!onZoom}
           label={onZoom && `Photo on ${stockLabel(photo.look.stockId)}`}
           className="flex-1"

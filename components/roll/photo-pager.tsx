@@ -35,7 +35,8 @@ export function PhotoPager({ pages }: { pages: PhotoPages }) {
         testID="pager"
         collapsable={false}
         onLayout={onLayout}
-        className="flex-1 overflow-hidden"
+        // A browser would scroll a hidden overflow to reach the keyboard's focus.
+        className="flex-1 overflow-hidden web:overflow-clip"
       >
         <Animated.View style={[StyleSheet.absoluteFill, style]}>
           {[previous, current, next].map(

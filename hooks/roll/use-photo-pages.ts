@@ -18,6 +18,8 @@ export function usePhotoPages(firstId: string) {
     page,
     previous: beside(-1),
     next: beside(1),
+    /** A button that was disabled while more are read would lose the keyboard's focus. */
+    endsAt: (by: 1 | -1) => !beside(by) && !query.isPlaceholderData,
     /** Undefined while it is being read, and null if it has been deleted. */
     data: at >= 0 ? around[at] : query.data && !query.isPlaceholderData ? null : undefined,
     error: query.error,

@@ -172,6 +172,13 @@ test.describe(() => {
     await page.getByRole("switch", { name: "Enlarge" }).click();
     await expect(page.getByRole("switch", { name: "Enlarge" })).not.toBeChecked();
 
+    // Focus that arrives during a slide would otherwise leave the wrong photo in view.
+    const scrolled = page.getByTestId("pager").evaluate((pager) => {
+      pager.scrollLeft = 200;
+      return pager.scrollLeft;
+    });
+    expect(await scrolled).toBe(0);
+
     const box = await page.getByTestId("pager").boundingBox();
     await page.mouse.dblclick(box.x + box.width / 2, box.y + box.height / 2);
     await expect(page.getByText("100%", { exact: true })).toBeVisible();

@@ -64,5 +64,5 @@ export function formatOf(bytes: Uint8Array): Extension {
   const kind =
     UNREAD.find(([, signature]) => signature.test(start))?.[0] ??
     "not a picture that this app can read";
-  throw new UserError(`This file is ${kind}. Use a DNG, JPEG, PNG, HEIC or WebP.`);
+  throw new UserError(`This file is ${kind}. The app reads DNG, JPEG, PNG, HEIC and WebP.`);
 }

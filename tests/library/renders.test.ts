@@ -216,6 +216,17 @@ describe("while a thumbnail is made", () => {
     expect(app.darkroom.openNow).toBe(1);
   });
 
+  test("so does an edit, in place of the thumbnail of the look before", async () => {
+    const { app } = await launchFresh();
+    const id = await app.shoot();
+    await settle();
+    app.library.holdDeveloping();
+    await app.library.saveEdit(id, SLIDE);
+    const shown = show(app, id);
+    await settle();
+    expect(shown).toMatchObject([{ of: "frame", look: SLIDE }]);
+  });
+
   test("an earlier pipeline's is shown, and only those that are asked for are remade", async () => {
     const { app, device } = await launchFresh();
     const ids = [await app.shoot(), await app.shoot()];

@@ -108,7 +108,12 @@ export const disk: Disk = {
       .catch(ifAbsent(undefined));
   },
 
-  sizeAt: async (uri) => (await blobAt(uri)).size,
+  // Reading the body would copy all of the file.
+  async sizeAt(uri) {
+    const { headers, body } = await fetch(uri);
+    await body?.cancel();
+    return Number(headers.get("Content-Length"));
+  },
 
   copyIn,
 

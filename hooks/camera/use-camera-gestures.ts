@@ -1,5 +1,6 @@
 import { useRef } from "react";
 import {
+  PointerType,
   useCompetingGestures,
   useLongPressGesture,
   usePanGesture,
@@ -54,7 +55,10 @@ export function useCameraGestures({ onTap, onHold, onSwiping }: Options) {
   const tap = useTapGesture({
     runOnJS: true,
     maxDistance: 10,
-    onActivate: ({ x, y }) => onTap({ x, y }),
+    onActivate: ({ x, y, pointerType }) => {
+      // The view reads keys itself, since only it can tell whether Shift is down.
+      if (pointerType !== PointerType.KEY) onTap({ x, y });
+    },
   });
 
   const longPress = useLongPressGesture({

@@ -24,7 +24,9 @@ export function useLongWork(failure: string) {
   const stopper = useRef<AbortController>(null);
   const [running, setRunning] = useState<Running | null>(null);
   const [report, setReport] = useState<Report | null>(null);
-  useTapGuard(useIsFocused() && running !== null, { tabBar: false });
+  const focused = useIsFocused();
+  useTapGuard(focused && running !== null, { tabBar: false });
+  useTapGuard(focused && report !== null, { tabBar: false });
   useEffect(() => () => stopper.current?.abort(), []);
 
   async function run(

@@ -103,6 +103,9 @@ test("a tap marks the focus point, a hold locks it, and the keys focus on the ce
   await button(page, "Focus on the centre").press("Enter");
   await expect(page.getByText("AE/AF lock")).toBeHidden();
   await expect.poll(marked).toEqual([x + width / 2, y + height / 2]);
+  await button(page, "Focus on the centre").press("Shift+Enter");
+  await page.clock.runFor(500);
+  await expect(page.getByText("AE/AF lock")).toBeVisible();
 });
 
 test("white balance presets, Kelvin and tint change the viewfinder and are stored", async ({

@@ -97,6 +97,24 @@ test.each([
   },
 );
 
+test("a red lamp gets no yellow ring from a white lamp beside it", async () => {
+  const lamps = (x, y) =>
+    (x < 150 ? [1, 0.06, 0.04] : grey(1)).map(
+      (value) => value * 30 * 2 ** (-Math.hypot((x % 150) - 75, y - 75) / 10),
+    );
+  const tones = along(await develop(dngOf(300, 150, lamps), { gainEv: -3 })).slice(75, 125);
+  for (const tone of tones.filter((tone) => chromaOf(tone) > 8)) {
+    expect(hueFrom(tones.at(-1), tone)).toBeLessThan(7);
+  }
+});
+
+test("a pink lamp fades to white with no hard edge", async () => {
+  const brightening = (x) => [1, 0.2, 0.8].map((value) => value * 2 ** (x / 170 - 1));
+  const tones = along(await develop(dngOf(800, 8, brightening), { gainEv: -3 }));
+  expect(Math.max(...tones.slice(2).map((tone, x) => deltaE(tone, tones[x])))).toBeLessThan(4.5);
+  expect(chromaOf(tones.at(-1))).toBeLessThan(2);
+});
+
 test("a pale colour with one channel just clipped keeps its colour", async () => {
   const pale = (x) => [1.1, 0.95, 0.8].map((value) => value * (0.8 + x / 200));
   const picture = await develop(dngOf(64, 8, pale), { gainEv: -1 });

@@ -83,6 +83,19 @@ test("noisy blacks stay neutral when lifted three stops", async () => {
   expect(noiseIn(picture, (x) => steps(x).map((light) => 8 * light)).colour).toBeLessThan(3);
 });
 
+test("a noisy shadow has no black specks", async () => {
+  const dng = noisyDng(160, 128, () => grey(0.03), { raw: PROFILE, features: { baselineEv: 2 } });
+  const { data } = await develop(dng);
+  const greens = data.filter((_, at) => at % 4 === 1).sort();
+  expect(greens[Math.floor(greens.length / 500)]).toBeGreaterThan(0.4 * greens[greens.length / 2]);
+});
+
+test("a quiet sensor's dark picture loses the noise that lifting it would show", async () => {
+  const under = { width: 128, height: 96, at: (x) => wall(x).map((light) => light / 8) };
+  const { bytes } = writeTestDng(under, PHONE, { sense: sensorNoise(1, 6e-5) });
+  expect(noiseIn(await develop(bytes, { gainEv: 3 }), wall).colour).toBeLessThan(2.5);
+});
+
 test("tiles join without a seam, and screen size agrees with full size", async () => {
   const ripple = (x) => SKIN.map((light) => light * (1 + 0.3 * Math.sin(x / 40)));
   const bytes = noisyDng(2400, 24, ripple, { raw: PROFILE });

@@ -1,7 +1,8 @@
 import type { Uniforms } from "@/lib/gpu/shaders";
-import type { Noise } from "@/lib/raw/types";
+import { clamp } from "@/lib/model/scale";
 
 import type { Sensor } from "./sensor";
+import type { Survey } from "./survey";
 
 /** Tolerances are in variances, for brightness and then for colour. */
 const ROUNDS = [
@@ -13,6 +14,9 @@ const ROUNDS = [
 /** Variance over light in the shadows that shows in no print. Each round is for three times more. */
 const UNSEEN_NOISE = 1e-4;
 const SHADOW_LEVEL = 0.005;
+/** A picture whose median level is under this will be lifted, by its frame or by the user. */
+const DARKEST_MEDIAN = 0.04;
+const MAX_LIFT = 8;
 /** Of white. Interpolating packed light needs black to have some brightness. */
 const MIN_PEDESTAL = 0.004;
 
@@ -26,8 +30,13 @@ export interface NoisePlan {
 }
 
 /** `gain` takes a level of 1 to the scene's light. */
-export function planNoiseRemoval(sensor: Sensor, noise: Noise, gain: number): NoisePlan {
-  const inShadows = (noise.shot + noise.read / SHADOW_LEVEL) * Math.max(gain, 1);
+export function planNoiseRemoval(
+  sensor: Sensor,
+  { noise, median }: Survey,
+  gain: number,
+): NoisePlan {
+  const likelyLift = clamp(DARKEST_MEDIAN / Math.max(median, 1e-6), 1, MAX_LIFT);
+  const inShadows = (noise.shot + noise.read / SHADOW_LEVEL) * Math.max(gain, likelyLift);
   const rounds = ROUNDS.filter((_, index) => inShadows > UNSEEN_NOISE * 3 ** index);
   const { shot, read } = rounds.length > 0 ? noise : { shot: 0, read: 0 };
   const pedestal = MIN_PEDESTAL / gain + 2 * Math.sqrt(read * sensor.maxGain);

@@ -22,7 +22,10 @@ float lumaOf(float3 light) { return max(dot(light, LUMA), 0.2 * pedestal); }
 // of any other as much as leaves noise that the grain will hide.
 float riseKept(float rise, float luma, float variance, float limit) {
   float hidden = clamp(${HIDDEN_NOISE} * (luma - pedestal) * inversesqrt(variance), 0.06, 1.0);
-  return mix(rise * rise / (rise * rise + limit * variance), 1.0, hidden);
+  // In a noisy shadow a dip prints as a black speck, so it takes more convincing than a peak.
+  float clear = saturate(0.04 * (luma - pedestal) * (luma - pedestal) / variance);
+  float doubt = mix(6.0, 1.0, max(clear, step(0.0, rise)));
+  return mix(rise * rise / (rise * rise + doubt * limit * variance), 1.0, hidden);
 }
 
 float beyond(float value, float limit) { return value * value / (value * value + limit * limit); }

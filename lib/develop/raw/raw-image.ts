@@ -57,7 +57,7 @@ export function rawImage(skia: SkiaApi, unpacker: Unpacker, source: Source): Lin
     async develop(renderer, wanted) {
       const area = confine(enclose(wanted, MARGIN), sensor.bounds);
       const found = await survey(sensor, area, dng.noise);
-      const plan = planNoiseRemoval(sensor, found.noise, 2 ** dng.baselineEv);
+      const plan = planNoiseRemoval(sensor, found, 2 ** dng.baselineEv);
       const half = await developHalfSize(renderer, sensor, area, found, plan);
       return { full: fullSize(sensor, area, half, plan), half, pedestal: plan.pedestal };
     },

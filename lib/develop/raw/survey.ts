@@ -7,6 +7,8 @@ import type { Sensor } from "./sensor";
 const MAX_POINTS_ALONG = 256;
 /** Noise is measured on about this many rows of patches, and a third more columns. */
 const PATCHES_DOWN = 18;
+/** The median is of every so many points. A prime, so that they fall in no columns. */
+const MEDIAN_STEP = 23;
 
 /** A sparse grid of the picture's samples, from one pass over the file. */
 export interface Survey extends Size {
@@ -16,7 +18,15 @@ export interface Survey extends Size {
   toImage: Affine;
   /** Whether any of them may be clipped. */
   clips: boolean;
+  /** The level of green. */
+  median: number;
   noise: Noise;
+}
+
+function medianGreen(values: Uint16Array) {
+  const count = Math.ceil(values.length / 3 / MEDIAN_STEP);
+  const greens = new Uint16Array(count).map((_, index) => values[3 * MEDIAN_STEP * index + 1]);
+  return greens.sort()[count >> 1];
 }
 
 /** `noise` is what the file says. Without it, noise is measured on the way. */
@@ -61,5 +71,6 @@ export async function survey(sensor: Sensor, area: Rect, noise: Noise | null): P
     }
   }
   const toImage = [pitch, 0, x + 1 - pitch / 2, 0, pitch, y + 1 - pitch / 2] as const;
-  return { width, height, values, toImage, clips, noise: noise ?? estimateNoise(readings) };
+  const median = sensor.greenLevel(medianGreen(values));
+  return { width, height, values, toImage, clips, median, noise: noise ?? estimateNoise(readings) };
 }

@@ -49,7 +49,7 @@ export function createDarkroom(parts: DarkroomParts): Darkroom {
       const light = await loadLight(renderer, image, viewOf(image, { zoom: 1, mirrored: false }));
       return light.meter(renderer, size).finally(light.dispose);
     });
-    return { shown: await metering.finally(image.dispose), gainEv };
+    return { shown: await metering.finally(image.dispose), gainEv, isFrame: true };
   }
 
   return {

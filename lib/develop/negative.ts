@@ -69,6 +69,7 @@ export function createNegative(
     (image.gainTable && {
       shown: shownByGainTable(picture, view, image.gainTable),
       gainEv: framing.gainEv,
+      isFrame: false,
     });
 
   /** The caller disposes the setup's tones. */

@@ -71,6 +71,14 @@ describe("matching the viewfinder's frame", async () => {
     expect(mean(errorsBetween(await develop(under, { look, frame }), seen))).toBeLessThan(1.5);
   });
 
+  test("keeps an overexposed yellow as strong as the viewfinder showed it", async () => {
+    const at = (x, y) => (inWindow(x, y) ? [6, 2.6, 0.25] : shown(x, y));
+    const bright = await frameOf(at);
+    const under = dngOf(WIDTH, HEIGHT, (x, y) => at(x, y).map((light) => light / 8));
+    const prints = [await develop(under, { look, frame: bright }), await develop(bright, { look })];
+    expect(deltaE(...prints.map((print) => patchLab(print, 96, 32, 8)))).toBeLessThan(3);
+  });
+
   test("takes neither the user's exposure nor their balance for a gap", async () => {
     const balance = { kelvin: 7500, tint: 0 };
     const inDaylight = dngOf(WIDTH, HEIGHT, room, { light: "D55", illuminants: ["A", "D65"] });

@@ -23,14 +23,23 @@ export function fromDisplay(code: number): number {
   return t * (TOE + BODY * t);
 }
 
+/** The light above which a channel of a strong colour is compressed. */
+export const COLOUR_LIMIT = 1.2;
+
+/**
+ * Declares `limitColour(light)`. Only near-whites get a lamp's light: one high channel is a red coat or
+ * a bright face. If it is clipped it may be neon, and gets enough to glow but not to burn out.
+ */
+export const COLOUR_LIMIT_SKSL = `
+float3 limitColour(float3 light) {
+  float least = min(light.r, min(light.g, light.b));
+  float3 excess = max(light - (${COLOUR_LIMIT} + 1.5 * least * least), 0.0);
+  return light - excess + 0.92 * excess / (excess + 3.0);
+}`;
+
 /** Declares `float3 fromDisplay(float3 code)`, for all three channels together. */
-export const DISPLAY_CURVE_SKSL = `
+export const DISPLAY_CURVE_SKSL = `${COLOUR_LIMIT_SKSL}
 float3 fromDisplay(float3 code) {
   float3 t = code * inversesqrt(1.0 - ${SHOULDER} * code * code);
-  float3 light = t * (${TOE} + ${BODY} * t);
-  // Only near-whites get a lamp's light: one high channel is a red coat or a bright face. If it is
-  // clipped it may be neon, and gets enough to glow but not to burn out.
-  float least = min(light.r, min(light.g, light.b));
-  float3 excess = max(light - (1.2 + 1.5 * least * least), 0.0);
-  return light - excess + 0.92 * excess / (excess + 3.0);
+  return limitColour(t * (${TOE} + ${BODY} * t));
 }`;

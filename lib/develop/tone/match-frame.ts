@@ -1,3 +1,4 @@
+import { COLOUR_LIMIT } from "@/lib/develop/scene/display-curve";
 import { clamp } from "@/lib/model/scale";
 
 import { agreementOf, align, slopesOf } from "./align";
@@ -60,12 +61,17 @@ export function matchFrame(
     (_, pixel) => ownColour[2 * pixel] ** 2 + ownColour[2 * pixel + 1] ** 2 + 1e-6,
   );
   const saturations = ownChroma.map((chroma, pixel) => {
+    // Such a colour has lost some of its strongest channel, which is not a paler grade.
+    if (Math.max(...frame.light.subarray(3 * pixel, 3 * pixel + 3)) > COLOUR_LIMIT) return 1;
     const shared =
       ownColour[2 * pixel] * seenColour[2 * pixel] +
       ownColour[2 * pixel + 1] * seenColour[2 * pixel + 1];
     return clamp(shared / chroma, SATURATION[0], SATURATION[1]);
   });
   const evidence = saturations.map((saturation, pixel) => {
+    const [red, green, blue] = frame.light.subarray(3 * pixel, 3 * pixel + 3);
+    // A yellow at the limit is brighter than it looks, by an unknown amount.
+    if (Math.max(red, green) > COLOUR_LIMIT && blue < 0.3 * red) return 0;
     const [x, y] = [2 * pixel, 2 * pixel + 1];
     const steepness =
       ownSlopes[x] ** 2 + ownSlopes[y] ** 2 + seenSlopes[x] ** 2 + seenSlopes[y] ** 2;

@@ -1,3 +1,4 @@
+import { COLOUR_LIMIT_SKSL } from "@/lib/develop/scene/display-curve";
 import { blankPixels, type Pixels } from "@/lib/gpu/pixels";
 import type { Uniforms } from "@/lib/gpu/shaders";
 import type { Size } from "@/lib/model/geometry";
@@ -14,6 +15,8 @@ export interface ToneRanges {
   /** Each of a texel's red, green and blue stands for `low` + `span` × its value. */
   low: number[];
   span: number[];
+  /** The `gainEv` of the frame, if there is one. */
+  shownEv: number | null;
 }
 
 /** How a picture is dodged and burnt. */
@@ -29,6 +32,8 @@ export interface ToneMap {
 export interface Reference {
   shown: Metering;
   gainEv: number;
+  /** False for light that never went through a display's curve. */
+  isFrame: boolean;
 }
 
 /** Without a reference, `ownGainEv` is the picture's gain and only fill does anything. */
@@ -52,7 +57,12 @@ export function planTones(
 
   const pixels = blankPixels({ width: GRID.columns, height: GRID.rows * GRID.slices });
   pixels.data.fill(255);
-  const ranges: ToneRanges = { toneShift: gap, low: [], span: [] };
+  const ranges: ToneRanges = {
+    toneShift: gap,
+    low: [],
+    span: [],
+    shownEv: reference?.isFrame ? laterEv : null,
+  };
   [framed.gainEv, fill, framed.saturation].forEach((values, channel) => {
     const low = (ranges.low[channel] = values.reduce((a, b) => Math.min(a, b)));
     const span = (ranges.span[channel] = values.reduce((a, b) => Math.max(a, b)) - low);
@@ -71,6 +81,8 @@ uniform float2 toToneGrid;
 uniform float toneShift;
 uniform float3 toStops; // red and green weights, then a constant
 uniform float2 toSaturation; // blue's weight, then a constant
+uniform float2 asShown; // how far the frame is followed, and the gain that it was shown with
+${COLOUR_LIMIT_SKSL}
 
 float3 dodge(float2 at, float3 light, float metered) {
   float tone = clamp(log2(max(metered, 1e-6)) + toneShift, 0.0, ${GRID.slices - 1.001});
@@ -78,12 +90,17 @@ float3 dodge(float2 at, float3 light, float metered) {
   float2 node = at * toToneGrid + 0.5 + float2(0.0, slice * ${GRID.rows}.0);
   float3 value = mix(float3(toneGrid.eval(node).rgb), float3(toneGrid.eval(node + float2(0, ${GRID.rows})).rgb), tone - slice);
   float grey = dot(light, float3(${SRGB_LUMINANCE.join(", ")}));
-  return mix(float3(grey), light, dot(toSaturation, value.b1)) * exp2(dot(toStops, value.rg1));
+  light = mix(float3(grey), light, dot(toSaturation, value.b1)) * exp2(dot(toStops, value.rg1));
+  // A frame cannot show how bright a strong yellow is, so the viewfinder's film does not bleach it.
+  // Reds and blues are left alone, since the limit would turn them yellow and turquoise.
+  float yellow = saturate(8.0 * light.g / max(light.r, 1e-6) - 1.0) * asShown.x;
+  light.rg = mix(light.rg, limitColour(light / asShown.y).rg * asShown.y, yellow);
+  return light;
 }`;
 
 /** `fill` runs from −100, a straight print, through 0, as framed, to 100. */
 export function toneUniforms(
-  { low, span, toneShift }: ToneRanges,
+  { low, span, toneShift, shownEv }: ToneRanges,
   frame: Size,
   fill: number,
 ): Uniforms {
@@ -94,6 +111,7 @@ export function toneUniforms(
     toToneGrid: [(GRID.columns - 1) / frame.width, (GRID.rows - 1) / frame.height],
     toneShift: toneShift - Math.log2(MIDDLE_GREY) - GRID.darkestTone,
     toStops: [framed * span[0], extra * span[1], framed * low[0] + extra * low[1]],
+    asShown: shownEv === null ? [0, 1] : [framed, 2 ** shownEv],
     toSaturation: [framed * span[2], 1 + framed * (low[2] - 1)],
   };
 }

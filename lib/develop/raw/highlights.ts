@@ -33,9 +33,8 @@ float3 rebuild(float3 light, float3 clipped, float4 surrounding) {
   // Surroundings of another colour than what is left of this one say nothing about it.
   float mismatch = dot(known, abs(light - implied)) / max(amount, 1e-6);
   implied = mix(implied, float3(amount / dot(known, float3(1.0))), saturate(5.0 * mismatch - 0.5));
-  // No natural light has less green than this. A pink lamp has, and is let down gently from where it clips.
-  float natural = max(min(light.r, light.b), 0.8 * sqrt(max(light.r * light.b, 0.0)));
-  implied.g = mix(implied.g, max(implied.g, natural), saturate(abs(implied.g / max(light.g, 1e-6) - 1.0)));
+  // Whatever the surroundings say, no natural light has less green than this.
+  implied.g = max(implied.g, max(min(light.r, light.b), 0.8 * sqrt(max(light.r * light.b, 0.0))));
   return mix(light, max(light, implied), clipped);
 }
 

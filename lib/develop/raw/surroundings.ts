@@ -34,7 +34,7 @@ ${PACKED_LIGHT_SKSL}
 
 float4 main(float2 at) {
   float3 own = unpack(fine.eval(at));
-  float lacking = saturate(1.0 - 16.0 * max(own.r, max(own.g, own.b)));
+  float lacking = saturate(1.0 - 8.0 * max(own.r, max(own.g, own.b)));
   return pack(own + lacking * unpack(coarse.eval(0.5 * at)));
 }`;
 

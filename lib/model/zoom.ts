@@ -1,4 +1,5 @@
 import { confine, enclose, fitLongEdge, type Point, type Rect, type Size } from "./geometry";
+import { clamp } from "./scale";
 
 /** A picture, in its own pixels, shown in a box that is measured in points. */
 export interface Viewport {
@@ -57,7 +58,7 @@ export function moved(zoom: Zoom, by: Point, viewport: Viewport): Zoom {
   "worklet";
   const { width, height } = placeOf(zoom, viewport);
   const within = (value: number, overflow: number) =>
-    overflow > 0 ? Math.min(Math.max(value, -overflow / 2), overflow / 2) : 0;
+    overflow > 0 ? clamp(value, -overflow / 2, overflow / 2) : 0;
   return {
     factor: zoom.factor,
     x: within(zoom.x + by.x, width - viewport.box.width),
@@ -69,7 +70,7 @@ export function moved(zoom: Zoom, by: Point, viewport: Viewport): Zoom {
 export function zoomed(zoom: Zoom, wanted: number, about: Point, viewport: Viewport): Zoom {
   "worklet";
   const most = 2 * Math.max(realFactor(viewport), SMALL_PICTURE_FACTOR);
-  const factor = Math.min(Math.max(wanted, 1), most);
+  const factor = clamp(wanted, 1, most);
   const growth = factor / zoom.factor - 1;
   const by = {
     x: (zoom.x + viewport.box.width / 2 - about.x) * growth,

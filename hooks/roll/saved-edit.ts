@@ -1,5 +1,6 @@
 import { create } from "zustand";
 
+import { pause } from "@/lib/common/pause";
 import type { PreviewScene } from "@/lib/develop/types";
 import type { Look } from "@/lib/model/look";
 
@@ -15,14 +16,12 @@ interface SavedEdit {
 /** The Editor's picture of the edit that was saved last, while its render is being made. */
 export const useSavedEdit = create<{ edit: SavedEdit | null }>(() => ({ edit: null }));
 
-const linger = () => new Promise((resolve) => setTimeout(resolve, LINGER_MS));
-
 /** Resolves once nothing shows the edit's preview any more. */
 export async function showUntilRendered(edit: SavedEdit, rendering: Promise<unknown>) {
   useSavedEdit.setState({ edit });
   // A failure is shown by the picture that asks for the same render.
   await Promise.allSettled([rendering]);
-  await linger();
+  await pause(LINGER_MS);
   if (useSavedEdit.getState().edit === edit) useSavedEdit.setState({ edit: null });
-  await linger();
+  await pause(LINGER_MS);
 }

@@ -1,3 +1,5 @@
+import { pause } from "./pause";
+
 const SLICE_MS = 30;
 
 /**
@@ -8,7 +10,7 @@ export function createPacer(): () => Promise<void> {
   let since = performance.now();
   return async () => {
     if (performance.now() - since < SLICE_MS) return;
-    await new Promise((resolve) => setTimeout(resolve));
+    await pause();
     since = performance.now();
   };
 }

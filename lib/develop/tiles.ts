@@ -1,5 +1,6 @@
 import type { SkShader } from "@shopify/react-native-skia";
 
+import { pause } from "@/lib/common/pause";
 import { blankPixels, pastePixels, type Pixels } from "@/lib/gpu/pixels";
 import type { Rect, Size } from "@/lib/model/geometry";
 
@@ -28,8 +29,6 @@ export function split(rect: Rect, side: number, step = 1): Rect[] {
     cuts(rect.x, rect.width).map(([x, width]) => ({ x, y, width, height })),
   );
 }
-
-const nextTurn = () => new Promise((resolve) => setTimeout(resolve));
 
 /** The GPU cannot give tiles back, so a job that may have to stop hands them over one at a time. */
 async function passCheckpoint({ checkpoint, finished }: TileRenderer, next: SkShader) {
@@ -62,13 +61,13 @@ export async function drawTiles(
     await passCheckpoint(renderer, shader);
     unread.push({ rect, read: renderer.draw(rect, shader) });
     pasteOne();
-    await nextTurn();
+    await pause();
     if (unread.length === BATCH || index === tiles.length - 1) {
       await renderer.finished();
       for (const tile of unread.splice(0)) unpasted.push([tile.read(), tile.rect]);
     }
   }
-  for (pasteOne(); unpasted.length > 0; pasteOne()) await nextTurn();
+  for (pasteOne(); unpasted.length > 0; pasteOne()) await pause();
 }
 
 /** Draws tiles into main memory as packed light. Tiles that are packed already need no `finish`. */

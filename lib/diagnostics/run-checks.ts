@@ -1,4 +1,5 @@
 import type { LoggedError } from "@/lib/common/error-log";
+import { pause } from "@/lib/common/pause";
 
 export interface Check {
   name: string;
@@ -21,7 +22,7 @@ export function demand(holds: boolean, found: string): string {
 export async function runChecks(checks: Check[], onResult: (result: CheckResult) => void) {
   for (const { name, run } of checks) {
     // Some checks hold the thread, so the screen is given a turn first.
-    await new Promise((resolve) => setTimeout(resolve));
+    await pause();
     onResult(
       await run().then(
         (detail) => ({ name, passed: true, detail }),

@@ -1,6 +1,7 @@
 import { JsiSkSurface } from "@shopify/react-native-skia/lib/module/skia/web/JsiSkSurface";
 import type { GrDirectContext } from "canvaskit-wasm";
 
+import { pause } from "@/lib/common/pause";
 import type { GpuContext } from "@/lib/gpu/types";
 
 /** Skia would otherwise keep 256 MB of textures that are no longer in use. */
@@ -37,7 +38,7 @@ export function openWebGl(): WebGl {
       if (!fence) return;
       gl.flush();
       while (gl.getSyncParameter(fence, gl.SYNC_STATUS) === gl.UNSIGNALED) {
-        await new Promise((resolve) => setTimeout(resolve));
+        await pause();
       }
       gl.deleteSync(fence);
     },

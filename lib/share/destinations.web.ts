@@ -1,3 +1,5 @@
+import { pause } from "@/lib/common/pause";
+
 import type { Destination } from "./types";
 
 /** Chromium silently drops a page's downloads beyond ten a second. */
@@ -13,7 +15,7 @@ export const DESTINATIONS: Destination[] = [
       const bytes = await (await fetch(uri)).arrayBuffer();
       const href = URL.createObjectURL(new Blob([bytes], { type: mimeType }));
       Object.assign(document.createElement("a"), { href, download: name }).click();
-      await new Promise((resolve) => setTimeout(resolve, BETWEEN_DOWNLOADS_MS));
+      await pause(BETWEEN_DOWNLOADS_MS);
       URL.revokeObjectURL(href);
     },
     confirmation: "Sent to your downloads.",

@@ -3,6 +3,7 @@ import type { CameraOrientation } from "react-native-vision-camera";
 
 import type { Shot } from "@/lib/camera/types";
 import { bestEffort } from "@/lib/common/best-effort";
+import { pause } from "@/lib/common/pause";
 import { withinTime } from "@/lib/common/within-time";
 
 import type { OpenCamera } from "./open-camera";
@@ -13,8 +14,7 @@ const METERING_LIMIT_MS = 1000;
 const SETTLE_LIMIT_MS = 300;
 const CAPTURE_LIMIT_MS = 12_000;
 
-const atMost = (work: Promise<unknown>, limitMs: number) =>
-  Promise.race([work, new Promise((resolve) => setTimeout(resolve, limitMs))]);
+const atMost = (work: Promise<unknown>, limitMs: number) => Promise.race([work, pause(limitMs)]);
 
 interface Request {
   held: CameraOrientation;

@@ -3,6 +3,7 @@ import type { SkImage } from "@shopify/react-native-skia";
 import { changeState, createCameraState, DEFAULT_CONTROLS } from "@/lib/camera/camera-state";
 import { lensAt } from "@/lib/camera/lenses";
 import type { Camera, CameraControls, FrameSink } from "@/lib/camera/types";
+import { pause } from "@/lib/common/pause";
 import { messageFor } from "@/lib/common/user-error";
 import { JPEG } from "@/lib/gpu/skia-enums";
 import type { SkiaApi } from "@/lib/gpu/types";
@@ -154,7 +155,7 @@ export function createSampleCamera(
       await load();
       onExposed?.();
       // A phone takes its time here too, which lets the shot be confirmed before this work starts.
-      await new Promise((resolve) => setTimeout(resolve, 3 * FRAME_INTERVAL_MS));
+      await pause(3 * FRAME_INTERVAL_MS);
       return {
         content: { bytes: await takeFile(name, raw, sensorEv, flashFired) },
         format: raw ? "dng" : "jpeg",

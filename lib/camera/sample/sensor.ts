@@ -1,3 +1,4 @@
+import { pause } from "@/lib/common/pause";
 import { seededRandom } from "@/lib/film/seeded-random";
 import { clamp } from "@/lib/model/scale";
 import type { WhiteBalance } from "@/lib/model/white-balance";
@@ -19,9 +20,6 @@ export interface SensorExposure {
   /** The variance of photon noise at a level of 1, which is white. */
   noise: number;
 }
-
-/** The work is done on the page's thread, in steps short enough for the viewfinder to keep up. */
-const nextTask = () => new Promise((resolve) => setTimeout(resolve));
 
 /** The scene's light as a sensor sees it that lies on its side, as a phone's does. */
 function sidewaysLight({ codes, width, height }: SceneCodes, gains: GainMap, ev: number) {
@@ -69,9 +67,10 @@ export async function exposeSensor(
   { ev, light, noise }: SensorExposure,
 ): Promise<Uint8Array> {
   const picture = sidewaysLight(scene, gains, ev);
-  await nextTask();
+  // The work is done on the page's thread, in steps short enough for the viewfinder to keep up.
+  await pause();
   const bytes = writeDng({ ...picture, light, baselineEv: HEADROOM_EV, orientation: 6 });
-  await nextTask();
+  await pause();
   addNoise(bytes, noise);
   return bytes;
 }

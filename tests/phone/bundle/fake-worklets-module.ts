@@ -1,6 +1,7 @@
 import vm from "node:vm";
 
 import { sourceOf } from "./worklet-source";
+import { followRuntimes } from "../harness/running-runtime";
 
 const KINDS = { rn: 1, ui: 2, worker: 3 };
 
@@ -13,7 +14,7 @@ export function fakeWorkletsModule({ rn, newContext, bundle, onError }) {
   const pending = new Set();
   let unpackers;
   let ui;
-  let current = rn;
+  const { running, within } = followRuntimes(rn);
 
   /** The library's handle to a serialised value. A retained one is built once on each runtime. */
   function handle(build, retain = false) {
@@ -22,22 +23,13 @@ export function fakeWorkletsModule({ rn, newContext, bundle, onError }) {
     return holding({ __serializableRef: true }, retain ? once : build);
   }
   const holding = (holder, build) => (builders.set(holder, build), holder);
-  const rebuild = (ref, runtime = current) => builders.get(ref)(runtime);
+  const rebuild = (ref, runtime = running.runtime) => builders.get(ref)(runtime);
   const list = (refs, runtime) => runtime.Array.from(refs, (ref) => rebuild(ref, runtime));
   function record(props, runtime) {
     const entries = Object.entries(props).map(([key, ref]) => [key, rebuild(ref, runtime)]);
     return runtime.Object.fromEntries(entries);
   }
 
-  function within(runtime, job) {
-    const before = current;
-    current = runtime;
-    try {
-      return job();
-    } finally {
-      current = before;
-    }
-  }
   const call = (runtime, ref, args) =>
     within(runtime, () => rebuild(ref)(...(args ? rebuild(args) : [])));
 
@@ -177,7 +169,7 @@ export function fakeWorkletsModule({ rn, newContext, bundle, onError }) {
     /** Gives a serialised value as the UI runtime sees it. */
     onUi: (ref) => rebuild(ref, ui),
     within: ({ runtime }, job) => within(runtime, job),
-    isCurrent: ({ runtime }) => runtime === current,
+    isCurrent: ({ runtime }) => runtime === running.runtime,
     /** Resolves once nothing is waiting to run on any runtime. */
     async idle() {
       do await Promise.all([...pending, new Promise(setImmediate)]);

@@ -1,3 +1,5 @@
+import { followRuntimes } from "./running-runtime";
+
 /**
  * react-native-worklets as a phone runs it. A worklet is rebuilt on each runtime from the code that
  * the Babel plugin wrote, so it sees only its captured closure, and every value that crosses is
@@ -46,12 +48,12 @@ export function createWorkletRuntimes() {
   const remoteFunctions = new WeakMap();
   const received = new WeakSet();
   const pending = new Set();
-  let current = rn;
+  const { running, within } = followRuntimes(rn);
 
   /** Takes a copy now and returns the way to rebuild it on any runtime. */
   function pack(value) {
     if (Object(value) !== value || isHost(value)) return () => value;
-    if (current !== rn) return packObject(value);
+    if (running.runtime !== rn) return packObject(value);
     // The library remembers what it has sent, so later changes to the same object never arrive.
     if (!sentFromRn.has(value)) sentFromRn.set(value, packObject(value));
     return sentFromRn.get(value);
@@ -86,7 +88,7 @@ export function createWorkletRuntimes() {
   }
 
   function packRemoteFunction(fun) {
-    const original = remoteFunctions.get(fun) ?? { fun, home: current };
+    const original = remoteFunctions.get(fun) ?? { fun, home: running.runtime };
     if (original.home !== rn) return () => ({});
     return (runtime) => {
       if (runtime === rn) return original.fun;
@@ -133,16 +135,6 @@ export function createWorkletRuntimes() {
     return runtime.code.get(code);
   }
 
-  function within(runtime, job) {
-    const before = current;
-    current = runtime;
-    try {
-      return job();
-    } finally {
-      current = before;
-    }
-  }
-
   const later = (runtime, job, delay) => setTimeout(() => within(runtime, job), delay);
 
   /** Packs a call now. Running what it returns makes the call and packs the result. */
@@ -165,7 +157,8 @@ export function createWorkletRuntimes() {
     return done.finally(() => pending.delete(done));
   }
 
-  const runSync = (runtime, worklet, ...args) => prepare(runtime, worklet, args)(true)(current);
+  const runSync = (runtime, worklet, ...args) =>
+    prepare(runtime, worklet, args)(true)(running.runtime);
 
   function schedule(runtime, worklet, ...args) {
     const call = prepare(runtime, worklet, args);
@@ -186,10 +179,10 @@ export function createWorkletRuntimes() {
   /** Only the functions that the library itself marks as worklets can be called inside one. */
   const callableInWorklets = {
     scheduleOnRN(fun, ...args) {
-      if (current !== rn && !fun.__workletHash && !remoteFunctions.has(fun)) {
+      if (running.runtime !== rn && !fun.__workletHash && !remoteFunctions.has(fun)) {
         throw new Error("[Worklets] scheduleOnRN needs a function that came from the RN runtime");
       }
-      if (current === rn) queueMicrotask(() => fun(...args));
+      if (running.runtime === rn) queueMicrotask(() => fun(...args));
       else schedule(rn, fun, ...args);
     },
     scheduleOnRuntime: schedule,
@@ -197,8 +190,8 @@ export function createWorkletRuntimes() {
       if (id !== UI_KIND) throw new Error(`[Worklets] No runtime has the id ${id}`);
       schedule(ui, worklet, ...args);
     },
-    getRuntimeKind: () => current.global.__RUNTIME_KIND,
-    isUIRuntime: () => current === ui,
+    getRuntimeKind: () => running.runtime.global.__RUNTIME_KIND,
+    isUIRuntime: () => running.runtime === ui,
   };
   Object.values(callableInWorklets).forEach(hostObject);
 
@@ -219,7 +212,7 @@ export function createWorkletRuntimes() {
     },
     createSynchronizable(initial) {
       let stored = pack(initial);
-      const get = () => stored(current);
+      const get = () => stored(running.runtime);
       const setBlocking = (value) => {
         stored = pack(typeof value === "function" ? value(get()) : value);
       };
@@ -232,7 +225,7 @@ export function createWorkletRuntimes() {
     api,
     ui,
     within,
-    isCurrent: (runtime) => runtime === current,
+    isCurrent: (runtime) => runtime === running.runtime,
     /** Resolves once nothing is waiting to run on any runtime. */
     async idle() {
       do {

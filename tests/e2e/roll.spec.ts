@@ -84,10 +84,14 @@ test("a long Roll reaches its end with few cells mounted, keeps its place and se
   await openTab(page, "Roll");
   await photoCells(page).first().hover();
   const oldest = button(page, /^Photo, (?!.*diary)/);
+  // Slow enough that a scroll ends before the rows it reaches are drawn.
+  const browser = await page.context().newCDPSession(page);
+  await browser.send("Emulation.setCPUThrottlingRate", { rate: 4 });
   await expect(async () => {
     await page.mouse.wheel(0, 3000);
     await expect(oldest).toBeInViewport({ timeout: 500 });
-  }).toPass();
+  }).toPass({ timeout: 120_000 });
+  await browser.send("Emulation.setCPUThrottlingRate", { rate: 1 });
   await expect.poll(() => photoCells(page).count()).toBeLessThan(100);
 
   // Opened while the list is still moving.

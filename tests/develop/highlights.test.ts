@@ -2,11 +2,13 @@ import * as fc from "fast-check";
 import { expect, test } from "vitest";
 
 import { transform } from "@/lib/model/matrix";
+import { clamp } from "@/lib/model/scale";
 import { parseDng } from "@/lib/raw/parse-dng";
 import { deltaE, lab, patchLab, pixelAt, toLinear } from "@/tests/support/colour";
 import { develop } from "@/tests/support/darkroom";
 import { writeTestDng } from "@/tests/support/dng-writer";
-import { RATIONAL, SHORT } from "@/tests/support/dng-writer/tiff";
+import { DOUBLE, RATIONAL, SHORT } from "@/tests/support/dng-writer/tiff";
+import { sensorNoise } from "@/tests/support/sensor-noise";
 
 import { anyFeatures, dngOf, grey, range } from "./support";
 
@@ -74,13 +76,17 @@ test.each([
   ["a red lamp", [1, 0.08, 0.05], {}],
   ["an amber lamp", [1, 0.45, 0.08], { cfa: [2, 1, 1, 0], shading: ["bayerMaps"] }],
   ["a green lamp", [0.25, 1, 0.2], {}],
+  ["a pink cloud", [1, 0.5, 0.67], {}],
+  ["lilac", [0.83, 0.5, 1], { light: "A" }],
+  ["a violet lamp", [0.4, 0.1, 1], { light: "A" }],
+  ["magenta in ProRAW", [1, 0.3, 1], { cfa: null, linearization: true }],
   ["a sky in ProRAW", [0.35, 0.55, 1], { cfa: null, linearization: true }],
 ])(
   "%s keeps its hue, and takes no step, as it brightens past clipping",
   async (_, colour, features) => {
     const brightening = (x) => colour.map((value) => value * 2 ** (x / 80 - 1));
     const picture = await develop(
-      dngOf(560, features.shading ? 48 : 8, brightening, {
+      dngOf(560, features.shading ? 48 : 16, brightening, {
         ...features,
         illuminants: ["A", "D65"],
       }),
@@ -108,10 +114,37 @@ test("a red lamp gets no yellow ring from a white lamp beside it", async () => {
   }
 });
 
-test("white that clips only green stays neutral among magenta things", async () => {
-  const at = (_x, y) => (Math.abs(y - 32) < 14 ? grey(1.25) : [0.9, 0.18, 0.72]);
-  const picture = await develop(dngOf(64, 64, at), { gainEv: -2 });
-  expect(chromaOf(patchLab(picture, 32, 32, 6))).toBeLessThan(3);
+test("white that clips only green stays neutral among pink things, in or out of focus", async () => {
+  const between = (min, max) => fc.nat(100).map((step) => min + ((max - min) * step) / 100);
+  const anyPink = fc.tuple(between(0.8, 1.2), between(0.15, 0.6), between(0.7, 1.2));
+  await fc.assert(
+    fc.asyncProperty(anyPink, between(1.15, 1.45), between(1, 16), async (pink, white, blur) => {
+      const at = (x) => {
+        const share = clamp((32 - Math.abs(x - 48)) / blur, 0, 1);
+        return pink.map((value) => value + (white - value) * share);
+      };
+      const picture = await develop(dngOf(96, 8, at), { gainEv: -2 });
+      expect(chromaOf(patchLab(picture, 48, 4, 3))).toBeLessThan(3);
+    }),
+    { seed: 1, numRuns: 25 },
+  );
+});
+
+test("a white window stays white in a picture where pink light clips", async () => {
+  const pink = (x) => [1, 0.5, 0.7].map((value) => value * 2 ** (x / 80 - 0.5));
+  const at = (x) => (x < 200 ? pink(x) : grey(Math.abs(x - 230) < 12 ? 1.25 : 0.05));
+  const picture = await develop(dngOf(256, 8, at), { gainEv: -3 });
+  expect(patchLab(picture, 105, 4, 2)[1]).toBeGreaterThan(12);
+  expect(chromaOf(patchLab(picture, 230, 4, 3))).toBeLessThan(3);
+});
+
+test("noise gives a pale sky no mauve band where it clips", async () => {
+  const at = (x) => [0.75, 0.87, 1].map((value) => value * 2 ** (x / 120 - 0.5));
+  const noisy = { sense: sensorNoise(1, 0.0025), raw: { 51041: [DOUBLE, [0.0025, 5e-6]] } };
+  const { bytes } = writeTestDng({ width: 192, height: 32, at }, {}, noisy);
+  const picture = await develop(bytes, { gainEv: -3 });
+  for (let x = 8; x < 184; x += 8)
+    expect(patchLab(picture, x, 16, 8)[1], `at ${x}`).toBeLessThan(0.5);
 });
 
 test("a pale colour with one channel just clipped keeps its colour", async () => {

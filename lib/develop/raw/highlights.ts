@@ -9,6 +9,10 @@ export const FADE_LEVEL = 0.45;
 export const LAMP = 6;
 /** The weight of white among the colours around a highlight, where one about to clip weighs 1. */
 const WHITE_WEIGHT = 0.001;
+/** The weight of the colour of a light that is known to be pink. No other is much above 1. */
+export const PINK_WEIGHT = 16;
+/** Only pink has less green than both red and blue, or than this share of their geometric mean. */
+export const LEAST_GREEN = 0.8;
 
 /**
  * Declares `rebuild` and `recover`, after a sensor's source. The next child is the map of the colours
@@ -33,8 +37,9 @@ float3 rebuild(float3 light, float3 clipped, float4 surrounding) {
   // Surroundings of another colour than what is left of this one say nothing about it.
   float mismatch = dot(known, abs(light - implied)) / max(amount, 1e-6);
   implied = mix(implied, float3(amount / dot(known, float3(1.0))), saturate(5.0 * mismatch - 0.5));
-  // Whatever the surroundings say, no natural light has less green than this.
-  implied.g = max(implied.g, max(min(light.r, light.b), 0.8 * sqrt(max(light.r * light.b, 0.0))));
+  // Pink surroundings alone do not make a highlight pink.
+  float leastGreen = max(min(light.r, light.b), ${LEAST_GREEN} * sqrt(max(light.r * light.b, 0.0)));
+  implied.g = max(implied.g, leastGreen * saturate(1.5 - ${4 / PINK_WEIGHT} * brightness(surrounding)));
   return mix(light, max(light, implied), clipped);
 }
 

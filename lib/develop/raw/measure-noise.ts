@@ -29,7 +29,7 @@ export function measurePatch(sensor: Sensor, { data, width }: Samples, left: num
   const count = PATCH_SIDE / 2;
   const greens = Array.from({ length: count * count }, (_, index) => {
     const pixel = 2 * Math.floor(index / count) * width + left + 2 * (index % count);
-    return sensor.greenLevel(data[pixel * sensor.channels + 1]);
+    return sensor.levelOf(data[pixel * sensor.channels + 1], 1);
   });
   // The second difference both ways is blind to gradients and to upright and level edges.
   const bend = (at: number) => greens[at - 1] - 2 * greens[at] + greens[at + 1];

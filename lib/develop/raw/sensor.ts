@@ -140,9 +140,12 @@ export function openSensor(skia: SkiaApi, unpacker: Unpacker, bytes: Uint8Array,
     /** No stored value below this is near clipping. */
     brightValue,
 
-    /** A green sample's level. */
-    greenLevel: (value: number) =>
-      ((levels.table?.[Math.min(value, levels.table.length - 1)] ?? value) - black[1]) * scale[1],
+    /** The level of a stored value of red, green or blue. */
+    levelOf(value: number, channel: number) {
+      const site = channel === 2 ? 3 : channel;
+      const linear = levels.table?.[Math.min(value, levels.table.length - 1)] ?? value;
+      return (linear - black[site]) * scale[site];
+    },
 
     /** `rect` may overhang the picture, which is then mirrored. `defects` are repaired too. */
     async read(rect: Rect, defects: Rect[] = []): Promise<Samples> {

@@ -8,16 +8,31 @@ import { exactly } from "@/lib/gpu/shaders";
 import { clamped } from "@/lib/gpu/skia-tools";
 import { halved } from "@/lib/model/geometry";
 
-import { HIGHLIGHTS_SKSL, NEARLY_CLIPPED } from "./highlights";
+import { HIGHLIGHTS_SKSL, NEARLY_CLIPPED, PINK_WEIGHT } from "./highlights";
+import { findPinkLights } from "./pink-lights";
 import { SAMPLES_SKSL, type Sensor } from "./sensor";
 import type { Survey } from "./survey";
 
 /** Each point's colour, weighted by how near it is to clipping, if few enough of its channels have. */
 const weighSksl = (sensor: Sensor) => `${sensor.sksl}${HIGHLIGHTS_SKSL}${SAMPLES_SKSL}
 uniform float clippedAllowed;
+uniform float shotNoise;
+uniform float2 lastPoint;
+
+// Noise decides which points near the limit are unclipped, and would leave those short of green.
+float3 quietLevel(float2 at) {
+  float3 own = levelOf(tripleAt(at));
+  float4 sum = float4(0.0);
+  for (float y = -1.0; y <= 1.0; y++) for (float x = -1.0; x <= 1.0; x++) {
+    float3 level = levelOf(tripleAt(clamp(at + float2(x, y), float2(0.5), lastPoint)));
+    float3 apart = level - own;
+    sum += float4(level, 1.0) * step(most(apart * apart - 25.0 * shotNoise * max(own, 0.0)), 1e-9);
+  }
+  return sum.rgb / sum.a;
+}
 
 float4 main(float2 at) {
-  float3 level = max(levelOf(tripleAt(at)), 1e-5);
+  float3 level = max(quietLevel(at), 1e-5);
   float3 clipped = step(${NEARLY_CLIPPED}, level);
   float3 light = rebuild(level * mergeGreens(${sensor.gainSksl}), clipped, surroundings.eval(at));
   // Green beside a highlight is far more often leaves against the sky than the edge of a green lamp.
@@ -36,6 +51,16 @@ float4 main(float2 at) {
   float3 own = unpack(fine.eval(at));
   float lacking = saturate(1.0 - 8.0 * max(own.r, max(own.g, own.b)));
   return pack(own + lacking * unpack(coarse.eval(0.5 * at)));
+}`;
+
+const MARK_PINK_SKSL = `
+uniform shader colours;
+uniform shader isPink;
+${PACKED_LIGHT_SKSL}
+
+float4 main(float2 at) {
+  float4 texel = colours.eval(at);
+  return mix(texel, pack(texel.rgb * ${PINK_WEIGHT}.0), isPink.eval(at).r);
 }`;
 
 /** Spreads weighted colours over the gaps between them, however wide. Takes over `weighted`. */
@@ -59,11 +84,17 @@ function spread(renderer: TileRenderer, weighted: SkImage, depth = 0): SkImage {
  * keeps the colour that it had when its second channel clipped.
  */
 export function mapSurroundings(renderer: TileRenderer, sensor: Sensor, survey: Survey): SkImage {
+  const nothing = imageOf(renderer.skia, blankPixels({ width: 1, height: 1 }));
+  if (!survey.clips) return nothing;
+  const pinkLights = findPinkLights(sensor, survey);
+
   const round = (earlier: SkImage, clippedAllowed: number) => {
     const weigh = renderer.makeShader(weighSksl(sensor), {
       uniforms: {
         ...sensor.uniforms,
         clippedAllowed,
+        shotNoise: survey.noise.shot,
+        lastPoint: [survey.width - 0.5, survey.height - 0.5],
       },
       children: [
         ...sensor.tables(survey.toImage),
@@ -71,8 +102,16 @@ export function mapSurroundings(renderer: TileRenderer, sensor: Sensor, survey: 
         sensor.upload(survey.values, survey.height),
       ],
     });
-    return spread(renderer, renderer.drawIntermediate("weighted", survey, weigh));
+    const colours = spread(renderer, renderer.drawIntermediate("weighted", survey, weigh));
+    if (!pinkLights) return colours;
+    const children = [colours, imageOf(renderer.skia, pinkLights)].map((map) =>
+      handOver(map, exactly),
+    );
+    return renderer.drawIntermediate(
+      "marked",
+      survey,
+      renderer.makeShader(MARK_PINK_SKSL, { children }),
+    );
   };
-  const nothing = imageOf(renderer.skia, blankPixels({ width: 1, height: 1 }));
-  return survey.clips ? round(round(nothing, 0), 1) : nothing;
+  return round(round(nothing, 0), 1);
 }

@@ -71,6 +71,6 @@ export async function survey(sensor: Sensor, area: Rect, noise: Noise | null): P
     }
   }
   const toImage = [pitch, 0, x + 1 - pitch / 2, 0, pitch, y + 1 - pitch / 2] as const;
-  const median = sensor.greenLevel(medianGreen(values));
+  const median = sensor.levelOf(medianGreen(values), 1);
   return { width, height, values, toImage, clips, median, noise: noise ?? estimateNoise(readings) };
 }

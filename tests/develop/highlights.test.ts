@@ -147,6 +147,27 @@ test("noise gives a pale sky no mauve band where it clips", async () => {
     expect(patchLab(picture, x, 16, 8)[1], `at ${x}`).toBeLessThan(0.5);
 });
 
+test("a branch across a clipped sky leaves no blotches in it", async () => {
+  const sky = (x) => [0.55, 0.7, 1].map((value) => value * 2 ** (x / 64));
+  const fromBranch = (x, y) => Math.abs(x - 84 - y / 5);
+  const [clear, crossed] = await Promise.all(
+    [0, 3].map((reach) =>
+      develop(
+        dngOf(128, 48, (x, y) => (fromBranch(x, y) < reach ? grey(0.03) : sky(x))),
+        { gainEv: -2 },
+      ),
+    ),
+  );
+  for (const y of range(48)) {
+    for (const x of range(128).filter((x) => fromBranch(x, y) > 8)) {
+      const [expected, found] = [clear, crossed].map((picture) =>
+        lab(pixelAt(picture, x, y).map(toLinear)),
+      );
+      expect(deltaE(expected, found), `at ${x},${y}`).toBeLessThan(3);
+    }
+  }
+});
+
 test("a pale colour with one channel just clipped keeps its colour", async () => {
   const pale = (x) => [1.1, 0.95, 0.8].map((value) => value * (0.8 + x / 200));
   const picture = await develop(dngOf(64, 8, pale), { gainEv: -1 });

@@ -19,25 +19,26 @@ uniform float clippedAllowed;
 uniform float shotNoise;
 uniform float2 lastPoint;
 
-// Noise decides which points near the limit are unclipped, and would leave those short of green.
-float3 quietLevel(float2 at) {
-  float3 own = levelOf(tripleAt(at));
-  float4 sum = float4(0.0);
-  for (float y = -1.0; y <= 1.0; y++) for (float x = -1.0; x <= 1.0; x++) {
-    float3 level = levelOf(tripleAt(clamp(at + float2(x, y), float2(0.5), lastPoint)));
-    float3 apart = level - own;
-    sum += float4(level, 1.0) * step(most(apart * apart - 25.0 * shotNoise * max(own, 0.0)), 1e-9);
-  }
-  return sum.rgb / sum.a;
-}
+float3 levelAt(float2 at) { return max(levelOf(tripleAt(clamp(at, float2(0.5), lastPoint))), 1e-5); }
 
 float4 main(float2 at) {
-  float3 level = max(quietLevel(at), 1e-5);
+  float3 own = levelAt(at);
+  float4 sum = float4(0.0);
+  float sameColour = 0.0;
+  for (float y = -1.0; y <= 1.0; y++) for (float x = -1.0; x <= 1.0; x++) {
+    float3 near = levelAt(at + float2(x, y));
+    sum += float4(near, 1.0) * step(most((near - own) * (near - own) / own), 25.0 * shotNoise + 1e-9);
+    sameColour += step(most(near / own), 1.4 * least(near / own));
+  }
+  // Unaveraged, noise would decide which points are unclipped, and leave those short of green.
+  float3 level = sum.rgb / sum.a;
   float3 clipped = step(${NEARLY_CLIPPED}, level);
   float3 light = rebuild(level * mergeGreens(${sensor.gainSksl}), clipped, surroundings.eval(at));
   // Green beside a highlight is far more often leaves against the sky than the edge of a green lamp.
   float greenness = saturate(4.0 - 4.0 * max(light.r, light.b) / light.g);
   float weight = pow(min(most(level) / ${NEARLY_CLIPPED}, 1.0), 6.0 + 20.0 * greenness);
+  // A point whose samples lie on both sides of an edge has a colour that is on neither.
+  weight *= sameColour > 3.0 ? 1.0 : 0.01;
   return pack(light / most(light) * weight * step(dot(clipped, float3(1.0)), clippedAllowed));
 }`;
 

@@ -14,6 +14,16 @@ export interface Region {
   read(sample: (image: SkImage) => SkShader): SkShader;
 }
 
+/** The most that exposure brightens a print. */
+export const MAX_LIFT = 8;
+
+export interface Shrinking {
+  /** How many pixels along are averaged into one. */
+  width: number;
+  /** How much brighter the print may be made, which shows noise that shrinking would have hidden. */
+  lift: number;
+}
+
 /** A picture's light at one resolution, fetched a part at a time. */
 export interface Resolution {
   /** From its own pixels to those of the full-size picture. It only scales and shifts. */
@@ -27,6 +37,11 @@ export interface Resolution {
    * each neighbour `side` times a pixel's weight on both axes, and is in this resolution's coordinates.
    */
   softened?(renderer: TileRenderer, rect: Rect, side: number): Promise<SkShader>;
+  /**
+   * Set if it still has its noise, which costs less to remove from a smaller picture. `light` is this
+   * resolution or one that was shrunk from it. Null if no noise would show in that.
+   */
+  denoise?(light: Resolution, shrinking?: Shrinking): Resolution | null;
 }
 
 /** A resolution that is held in main memory. */

@@ -23,6 +23,8 @@ import { type View, viewTiles } from "./view";
 
 /** On a smaller frame the edge effect would be no wider than a pixel or two. */
 const MIN_EDGE_EFFECT_EDGE = 2.5 * EDGE_EFFECT_MAP_EDGE;
+/** About how much a frame or fill brightens shadows. */
+const DODGING_LIFT = 4;
 
 export interface PrintJob {
   view: View;
@@ -83,8 +85,9 @@ export async function printView(
     return print;
   }
 
+  const lift = 2 ** (look.exposureEv + setup.gainEv) * (steps.dodged ? DODGING_LIFT : 1);
   try {
-    const tiles = viewTiles(renderer, view, frame, { sources: light.sources, detail, part });
+    const tiles = viewTiles(renderer, view, frame, { sources: light.sources, detail, part, lift });
     await drawTiles(renderer, tiles, finish, (data, at) =>
       encoder.paste(data, { ...at, x: at.x - part.x, y: at.y - part.y }),
     );

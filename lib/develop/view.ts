@@ -17,7 +17,8 @@ import {
 } from "@/lib/model/geometry";
 import type { Warp } from "@/lib/raw/types";
 
-import type { Region, Resolution, StoredResolution } from "./linear-image";
+import { drawnResolution } from "./drawn-resolution";
+import { MAX_LIFT, type Region, type Resolution, type StoredResolution } from "./linear-image";
 import { UNPACK_SKSL } from "./scene/packed-light";
 import { resampleFilter } from "./scene/resample";
 import { warpFilter, warpSource } from "./scene/warp";
@@ -77,6 +78,8 @@ interface Sampling {
   detail?: number;
   /** The part of the frame that is wanted. */
   part?: Rect;
+  /** How much brighter the print is made. Unless it is known, that is as much as any can be. */
+  lift?: number;
 }
 
 /** The tiles of a view at any size up to its own, in the order that its file is stored. */
@@ -84,53 +87,57 @@ export function viewTiles(
   renderer: TileRenderer,
   view: View,
   frame: Size,
-  { sources, detail = 0, part }: Sampling,
+  { sources, detail = 0, part, lift = MAX_LIFT }: Sampling,
 ): Tile[] {
   const { makeShader } = renderer;
   const ratio = reduction(view, frame);
   const coarsest = Math.max(ratio * 1.001, detail / MIN_ENLARGING_WIDTH);
-  const source = sources.reduce((best, next) => (pitchOf(next) <= coarsest ? next : best));
-  const pitch = pitchOf(source);
+  const chosen = sources.reduce((best, next) => (pitchOf(next) <= coarsest ? next : best));
+  const pitch = pitchOf(chosen);
+  // Noise is removed from whichever has fewer pixels, the source or the frame.
+  const shrinks = ratio > pitch * 1.001;
+  const source = (!shrinks && chosen.denoise?.(chosen)) || chosen;
   const toImage = inverse(cropToFrame(view.crop, view.orientation, frame));
   const toSource = inverse(source.toImage);
   const exactlyOnPixels = compose(toSource, toImage).every(
     (term) => Math.abs(term - Math.round(term)) < 1e-6,
   );
   const aligned = !view.warp && exactlyOnPixels && Math.abs(ratio - pitch) < 1e-6;
-  const filter = resampleFilter({
-    width: Math.max(ratio / pitch, Math.min(detail / pitch, MAX_SOFTENING)),
-    aligned,
-  });
+  const width = Math.max(ratio / pitch, Math.min(detail / pitch, MAX_SOFTENING));
+  const filter = resampleFilter({ width, aligned });
+
+  async function resampled(rect: Rect): Promise<SkShader> {
+    const covered = transformRect(warpSource(view.warp, transformRect(rect, toImage)), toSource);
+    if (aligned && filter.side !== null && source.softened) {
+      const own = confine(enclose(covered, -0.01), source.bounds);
+      return makeShader(PLACE_SKSL, {
+        children: [await source.softened(renderer, own, filter.side)],
+        place: inverse(compose(toSource, toImage)),
+      });
+    }
+    const needed = confine(enclose(covered, filter.reach), source.bounds);
+    const region = await source.region(renderer, needed);
+    return place(makeShader, view, frame, source, region, exactly, filter);
+  }
+
+  const bounds = { x: 0, y: 0, ...frame };
+  const inFrame = drawnResolution(toImage, bounds, (_, rect) => resampled(rect));
+  const clean = source.denoise?.(inFrame, { width, lift });
+  async function light(rect: Rect): Promise<SkShader> {
+    if (!clean) return resampled(rect);
+    const region = await clean.region(renderer, rect);
+    return makeShader(UNPACK_SKSL, { children: [region.read(exactly)], place: shift(region.rect) });
+  }
 
   const toFrame = cropToFrame(
     { x: 0, y: 0, ...orientedSize(frame, view.orientation) },
     view.orientation,
     frame,
   );
-  const wanted = transformRect(part ?? { x: 0, y: 0, ...frame }, inverse(toFrame));
-  return split(wanted, Math.max(1, Math.floor(TILE / Math.max(1, ratio / pitch)))).map((stored) => {
-    const rect = transformRect(stored, toFrame);
-    const covered = transformRect(warpSource(view.warp, transformRect(rect, toImage)), toSource);
-    async function light() {
-      if (aligned && filter.side !== null && source.softened) {
-        const softened = await source.softened(
-          renderer,
-          confine(enclose(covered, -0.01), source.bounds),
-          filter.side,
-        );
-        return makeShader(PLACE_SKSL, {
-          children: [softened],
-          place: inverse(compose(toSource, toImage)),
-        });
-      }
-      const region = await source.region(
-        renderer,
-        confine(enclose(covered, filter.reach), source.bounds),
-      );
-      return place(makeShader, view, frame, source, region, exactly, filter);
-    }
-    return { rect, light };
-  });
+  const wanted = transformRect(part ?? bounds, inverse(toFrame));
+  return split(wanted, Math.max(1, Math.floor(TILE / Math.max(1, ratio / pitch))))
+    .map((stored) => transformRect(stored, toFrame))
+    .map((rect) => ({ rect, light: () => light(rect) }));
 }
 
 /** A whole view at once, for a map that will be blurred. `source` must be one image. */

@@ -96,6 +96,23 @@ test("a quiet sensor's dark picture loses the noise that lifting it would show",
   expect(noiseIn(await develop(bytes, { gainEv: 3 }), wall).colour).toBeLessThan(2.5);
 });
 
+test("a small print has no colour noise, however far it is lifted", async () => {
+  const anyPrint = fc.record({
+    shot: fc.constantFrom(2e-4, 8e-4, SHOT),
+    longEdge: fc.integer({ min: 32, max: 96 }),
+    gainEv: fc.integer({ min: 0, max: 3 }),
+    orientation: fc.integer({ min: 1, max: 8 }),
+  });
+  const property = fc.asyncProperty(anyPrint, async ({ shot, orientation, longEdge, gainEv }) => {
+    const dim = { width: 192, height: 96, at: () => SKIN.map((light) => light / 4) };
+    const noisy = { sense: sensorNoise(1, shot), raw: { 51041: [DOUBLE, [shot, shot * 0.002]] } };
+    const { bytes } = writeTestDng(dim, { ...PHONE, orientation, shading: ["bayerMaps"] }, noisy);
+    const lifted = () => dim.at().map((light) => light * 2 ** gainEv);
+    expect(noiseIn(await develop(bytes, { longEdge, gainEv }), lifted).colour).toBeLessThan(2.5);
+  });
+  await fc.assert(property, { seed: 1, numRuns: 12 });
+});
+
 test("tiles join without a seam, and screen size agrees with full size", async () => {
   const ripple = (x) => SKIN.map((light) => light * (1 + 0.3 * Math.sin(x / 40)));
   const bytes = noisyDng(2400, 24, ripple, { raw: PROFILE });

@@ -1,17 +1,17 @@
 import { HIGHLIGHTS_SKSL, NEARLY_CLIPPED } from "./highlights";
-import { NOISE_SKSL, REPAIRED_SKSL } from "./noise-shaders";
+import { NOISE_SKSL } from "./noise-shaders";
 import { SAMPLES_SKSL, type Sensor } from "./sensor";
 
 /** Pixels that the shaders read on each side of a 2×2 cell. */
 export const CELL_APRON = 2;
+/** A cell whose bad sample was replaced is packed two steps loose, which keeps its bytes under this. */
+export const REPAIRED_BELOW = 230;
 
 /*
  * Each gives packed light at half size, one pixel for each 2×2 cell, with its highlights recovered.
  * `samples` starts one cell before the first on both axes.
  */
-const common = (
-  sensor: Sensor,
-) => `${sensor.sksl}${HIGHLIGHTS_SKSL}${SAMPLES_SKSL}${NOISE_SKSL}${REPAIRED_SKSL}
+const common = (sensor: Sensor) => `${sensor.sksl}${HIGHLIGHTS_SKSL}${SAMPLES_SKSL}${NOISE_SKSL}
 
 // Where green clips beside something far darker, colour cannot be told from the clipping.
 float3 withoutFringe(float3 light, float lowestGreen, float highestGreen) {
@@ -82,7 +82,7 @@ float4 main(float2 at) {
   if (most(peak) > ${NEARLY_CLIPPED}) light = recover(light, peak, mergeGreens(gain), surroundings.eval(at));
   // One clipped green among the neighbours may be only a hot pixel.
   light = withoutFringe(light, min(min(low.y, low.z), min(cell.y, cell.z)), max(min(high.y, high.z), peak.g));
-  return packCell(light + pedestal, max(max(bad.x, bad.y), max(bad.z, bad.w)));
+  return pack(light + pedestal, 2.0 * max(max(bad.x, bad.y), max(bad.z, bad.w)));
 }`;
 
 /** Of the pixels on either side of the middle one. It leaves little of detail too fine for half size. */
@@ -124,7 +124,7 @@ float4 main(float2 at) {
     light = recover(light, peak, gain, surroundings.eval(at));
     light = withoutFringe(light, levelOf(float3(lowestGreen)).g, peak.g);
   }
-  return packCell(light + pedestal, 0.0);
+  return pack(light + pedestal);
 }`;
 
 export const cellSksl = (sensor: Sensor) => (sensor.isBayer ? bayer : linearRaw)(sensor);

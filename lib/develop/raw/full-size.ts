@@ -1,13 +1,12 @@
 import type { SkShader } from "@shopify/react-native-skia";
 
+import { drawnResolution } from "@/lib/develop/drawn-resolution";
 import type { Resolution, StoredResolution } from "@/lib/develop/linear-image";
-import { PACK_SKSL, PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
+import { PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
 import type { TileRenderer } from "@/lib/develop/tile-renderer";
-import { handOver } from "@/lib/gpu/pixels";
 import { placed } from "@/lib/gpu/shaders";
 import { LINEAR } from "@/lib/gpu/skia-enums";
 import {
-  type Affine,
   compose,
   confine,
   enclose,
@@ -17,9 +16,10 @@ import {
   transformRect,
 } from "@/lib/model/geometry";
 
+import { REPAIRED_BELOW } from "./cell-shaders";
 import { FADE_LEVEL, NEARLY_CLIPPED } from "./highlights";
 import type { NoisePlan } from "./noise-plan";
-import { NOISE_SKSL, REPAIRED_BELOW } from "./noise-shaders";
+import { NOISE_SKSL } from "./noise-shaders";
 import { SAMPLES_SKSL, type Sensor } from "./sensor";
 
 /** Detail is believed from about this many variances. */
@@ -123,13 +123,9 @@ export function fullSize(
   half: StoredResolution,
   plan: NoisePlan,
 ): Resolution {
-  /** `toTarget` takes the picture's pixels to those that the shader is drawn in. */
-  async function light(
-    renderer: TileRenderer,
-    wanted: Rect,
-    side: number,
-    toTarget: Affine,
-  ): Promise<SkShader> {
+  const colour = half.denoise?.(half) ?? half;
+
+  async function light(renderer: TileRenderer, wanted: Rect, side: number): Promise<SkShader> {
     // Whole cells, and one more on each side.
     const rect = {
       ...sensor.cellCorner(enclose(wanted, 2)),
@@ -141,7 +137,7 @@ export function fullSize(
       rect,
       sensor.isBayer ? repairedCells(half, cells) : [],
     );
-    const guide = await half.region(renderer, cells);
+    const guide = await colour.region(renderer, cells);
     const guideToOwn = compose(inverse(shift(rect)), compose(half.toImage, shift(guide.rect)));
     return renderer.makeShader(sensor.isBayer ? bayer(sensor, side) : linearRaw(sensor), {
       uniforms: { ...sensor.uniforms, ...plan.uniforms, side },
@@ -150,23 +146,12 @@ export function fullSize(
         sensor.upload(data, height),
         guide.read((image) => placed(renderer.skia, image, LINEAR, guideToOwn)),
       ],
-      place: compose(toTarget, shift(rect)),
+      place: shift(rect),
     });
   }
 
-  const toImage = shift(sensor.bounds);
   return {
-    toImage,
-    bounds: area,
-    softened: (renderer, rect, side) => light(renderer, rect, side, toImage),
-    async region(renderer, rect) {
-      const children = [await light(renderer, rect, 0, inverse(shift(rect)))];
-      const packed = renderer.drawIntermediate(
-        "full",
-        rect,
-        renderer.makeShader(PACK_SKSL, { children }),
-      );
-      return { rect, read: (sample) => handOver(packed, sample) };
-    },
+    ...drawnResolution(shift(sensor.bounds), area, (renderer, rect) => light(renderer, rect, 0)),
+    softened: light,
   };
 }

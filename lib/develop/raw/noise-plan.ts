@@ -1,3 +1,4 @@
+import { MAX_LIFT, type Shrinking } from "@/lib/develop/linear-image";
 import type { Uniforms } from "@/lib/gpu/shaders";
 import { clamp } from "@/lib/model/scale";
 
@@ -16,17 +17,28 @@ const UNSEEN_NOISE = 1e-4;
 const SHADOW_LEVEL = 0.005;
 /** A picture whose median level is under this will be lifted, by its frame or by the user. */
 const DARKEST_MEDIAN = 0.04;
-const MAX_LIFT = 8;
 /** Of white. Interpolating packed light needs black to have some brightness. */
 const MIN_PEDESTAL = 0.004;
+/** Luminance noise, as a share of the light, that does not show through the finest grain. */
+const HIDDEN_NOISE = 0.04;
+/** A filter `width` cells wide leaves this much of their variance, over `width` squared. */
+const FILTERED_NOISE = 0.7;
+
+/** How noise is removed at one size. */
+export interface Smoothing {
+  rounds: Uniforms[];
+  /** How far the rounds read, in pixels of that size. */
+  reach: number;
+  uniforms: Uniforms;
+}
 
 export interface NoisePlan {
-  /** None for a clean file. */
-  rounds: Uniforms[];
-  /** How far the rounds read, in cells. Always even. */
-  reach: number;
+  isClean: boolean;
   pedestal: number;
+  /** For the shaders that read samples. */
   uniforms: Uniforms;
+  /** Null if no noise would show. */
+  smoothing(shrinking?: Shrinking): Smoothing | null;
 }
 
 /** `gain` takes a level of 1 to the scene's light. */
@@ -37,19 +49,34 @@ export function planNoiseRemoval(
 ): NoisePlan {
   const likelyLift = clamp(DARKEST_MEDIAN / Math.max(median, 1e-6), 1, MAX_LIFT);
   const inShadows = (noise.shot + noise.read / SHADOW_LEVEL) * Math.max(gain, likelyLift);
-  const rounds = ROUNDS.filter((_, index) => inShadows > UNSEEN_NOISE * 3 ** index);
-  const { shot, read } = rounds.length > 0 ? noise : { shot: 0, read: 0 };
+  const isClean = inShadows <= UNSEEN_NOISE;
+  const { shot, read } = isClean ? { shot: 0, read: 0 } : noise;
   const pedestal = MIN_PEDESTAL / gain + 2 * Math.sqrt(read * sensor.maxGain);
+  const uniformsFor = (share: number) => ({
+    noise: [shot * share, read * share],
+    pedestal,
+    // Grain is averaged away in a smaller picture just as noise is.
+    hiddenNoise: HIDDEN_NOISE * Math.sqrt(share),
+  });
+
   return {
-    rounds,
-    reach: rounds.length && 2 * rounds.reduce((sum, { stride }) => sum + stride, 1),
+    isClean,
     pedestal,
     uniforms: {
-      noise: [shot, read],
-      pedestal,
-      colourNoiseLeft: 0.13 / 1.7 ** rounds.length,
+      ...uniformsFor(1),
       // Square roots bend noise and so tint it, unless they start from far above it.
       rootPedestal: 0.01 / gain + 300 * shot + 20 * Math.sqrt(read),
+    },
+    smoothing({ width, lift } = { width: 1, lift: 1 }) {
+      const share = width > 1 ? FILTERED_NOISE / width ** 2 : 1;
+      const shown = inShadows * Math.min(share * Math.max(lift, 1), 1);
+      const rounds = ROUNDS.filter((_, index) => shown > UNSEEN_NOISE * 3 ** index);
+      if (rounds.length === 0) return null;
+      return {
+        rounds,
+        reach: 2 * rounds.reduce((sum, { stride }) => sum + stride, 1) + 1,
+        uniforms: { ...uniformsFor(share), colourNoiseLeft: 0.13 / 1.7 ** rounds.length },
+      };
     },
   };
 }

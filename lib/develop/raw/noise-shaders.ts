@@ -2,13 +2,11 @@ import { PACKED_LIGHT_SKSL } from "@/lib/develop/scene/packed-light";
 
 import type { Sensor } from "./sensor";
 
-/** Luminance noise, as a share of the light, that does not show through the finest grain. */
-const HIDDEN_NOISE = 0.04;
-
 /** `noise` is a sample's shot and read noise. `pedestal` has been added to all packed light. */
 export const NOISE_SKSL = `
 uniform float2 noise;
 uniform float pedestal;
+uniform float hiddenNoise;
 const float3 LUMA = float3(0.2, 0.6, 0.2);
 
 // Of one sample, in light that includes the pedestal.
@@ -21,7 +19,7 @@ float lumaOf(float3 light) { return max(dot(light, LUMA), 0.2 * pedestal); }
 // The part of a rise in brightness that is kept: nearly all of one far beyond \`limit\` variances, and
 // of any other as much as leaves noise that the grain will hide.
 float riseKept(float rise, float luma, float variance, float limit) {
-  float hidden = clamp(${HIDDEN_NOISE} * (luma - pedestal) * inversesqrt(variance), 0.06, 1.0);
+  float hidden = clamp(hiddenNoise * (luma - pedestal) * inversesqrt(variance), 0.06, 1.0);
   // In a noisy shadow a dip prints as a black speck, so it takes more convincing than a peak.
   float clear = saturate(0.04 * (luma - pedestal) * (luma - pedestal) / variance);
   float doubt = mix(6.0, 1.0, max(clear, step(0.0, rise)));
@@ -35,12 +33,6 @@ float tintBelieved(float3 tint, float3 variance) {
   return beyond(dot(tint * tint, 1.0 / variance), 80.0);
 }`;
 
-/** A cell whose bad sample was replaced is packed two steps loose, which keeps its bytes under this. */
-export const REPAIRED_BELOW = 230;
-export const REPAIRED_SKSL = `
-float4 packCell(float3 light, float repaired) { return pack(light, 2.0 * repaired); }
-float wasRepaired(float4 texel) { return step(most(texel.rgb), ${REPAIRED_BELOW / 255}); }`;
-
 /** A cell's variance against one sample's. LinearRaw's is an average of pixels that share their noise. */
 const cellNoise = ({ isBayer }: Sensor) =>
   `const float3 CELL_NOISE = float3(${isBayer ? "1.0, 0.5, 1.0" : "0.3"});`;
@@ -50,7 +42,7 @@ const NEIGHBOURS = [-1, 0, 1]
   .filter(([x, y]) => x || y);
 
 /**
- * One round of an edge-stopping blur at quarter size. A neighbour `stride` away counts as far as its
+ * One round of an edge-stopping blur, on the picture halved. A neighbour `stride` away counts as far as its
  * brightness and its colour could be this pixel's, given the noise. Later rounds reach further and
  * are stricter, as the noise falls.
  */
@@ -81,11 +73,10 @@ float4 main(float2 at) {
   return pack(mean * mix(1.0, luma / lumaOf(mean), lumaKept));
 }`;
 
-/** Half size again: each cell takes the colour of the smoothed pixels around it that are as bright. */
-export const refineSksl = (
-  sensor: Sensor,
-) => `${sensor.sksl}${PACKED_LIGHT_SKSL}${NOISE_SKSL}${REPAIRED_SKSL}
+/** At its own size again, each pixel takes the colour of the smoothed pixels around it that are as bright. */
+export const refineSksl = (sensor: Sensor) => `
 uniform shader cells;
+${sensor.sksl}${PACKED_LIGHT_SKSL}${NOISE_SKSL}
 uniform shader smoothed;
 uniform float colourNoiseLeft;
 ${cellNoise(sensor)}
@@ -93,8 +84,7 @@ ${cellNoise(sensor)}
 float4 smoothedAt(float x, float y) { return float4(unpack(smoothed.eval(float2(x, y))), 1.0); }
 
 float4 main(float2 at) {
-  float4 texel = cells.eval(at);
-  float3 noisy = unpack(texel);
+  float3 noisy = unpack(cells.eval(at));
   float2 near = floor(0.5 * at) + 0.5;
   float2 far = near + 2.0 * (at - 2.0 * near);
   float4x4 around = float4x4(smoothedAt(near.x, near.y), smoothedAt(far.x, near.y),
@@ -116,5 +106,5 @@ float4 main(float2 at) {
   colour -= faint * deep * (1.0 - beyond(dot(faint * faint, 1.0 / variance), colourNoiseLeft));
 
   float3 tint = noisy - colour * (lumaOf(noisy) / lumaOf(colour));
-  return packCell(colour * (luma / lumaOf(colour)) + tint * tintBelieved(tint, variance), wasRepaired(texel));
+  return pack(colour * (luma / lumaOf(colour)) + tint * tintBelieved(tint, variance));
 }`;

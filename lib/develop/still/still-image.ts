@@ -1,7 +1,6 @@
-import type { LinearImage, Resolution } from "@/lib/develop/linear-image";
+import { drawnResolution } from "@/lib/develop/drawn-resolution";
+import type { LinearImage } from "@/lib/develop/linear-image";
 import { DISPLAY_LIGHT_SKSL, displayUniforms } from "@/lib/develop/scene/display-scene";
-import { PACK_SKSL } from "@/lib/develop/scene/packed-light";
-import { handOver } from "@/lib/gpu/pixels";
 import { type Orientation, shift } from "@/lib/model/geometry";
 import type { Lighting } from "@/lib/model/white-balance";
 import { rebalance } from "@/lib/raw/rebalance";
@@ -18,18 +17,13 @@ export function stillImage(
   const { balancedFor } = lighting;
   const uniforms = displayUniforms(balancedFor, null, 0);
 
-  const full: Resolution = {
-    toImage: shift(bounds),
-    bounds,
-    async region({ makeShader, drawIntermediate }, rect) {
-      const light = makeShader(DISPLAY_LIGHT_SKSL, {
-        uniforms,
-        children: [still.part(makeShader, rect)],
-      });
-      const packed = drawIntermediate("full", rect, makeShader(PACK_SKSL, { children: [light] }));
-      return { rect, read: (sample) => handOver(packed, sample) };
-    },
-  };
+  const full = drawnResolution(shift(bounds), bounds, async ({ makeShader }, rect) =>
+    makeShader(DISPLAY_LIGHT_SKSL, {
+      uniforms,
+      children: [still.part(makeShader, rect)],
+      place: shift(rect),
+    }),
+  );
 
   return {
     isRaw: false,

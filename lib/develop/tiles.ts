@@ -30,21 +30,9 @@ export function split(rect: Rect, side: number, step = 1): Rect[] {
   );
 }
 
-/** The GPU cannot give tiles back, so a job that may have to stop hands them over one at a time. */
-async function passCheckpoint({ checkpoint, finished }: TileRenderer, next: SkShader) {
-  if (!checkpoint) return;
-  await finished();
-  try {
-    checkpoint();
-  } catch (postponed) {
-    next.dispose();
-    throw postponed;
-  }
-}
-
 /**
  * Draws each tile through `finish`, which takes over its light, and hands its pixels to `paste`.
- * The GPU draws while later tiles are prepared, earlier ones are pasted and the interface runs.
+ * The GPU draws while the next tile is prepared, earlier ones are pasted and the interface runs.
  */
 export async function drawTiles(
   renderer: TileRenderer,
@@ -52,21 +40,31 @@ export async function drawTiles(
   finish: (light: SkShader) => SkShader,
   paste: (data: Uint8Array, at: Rect) => void,
 ): Promise<void> {
+  // The GPU cannot give tiles back, so a job that may have to stop hands them over one at a time.
+  const batch = renderer.checkpoint ? 1 : BATCH;
   const unread: { rect: Rect; read: () => Uint8Array }[] = [];
   const unpasted: [Uint8Array, Rect][] = [];
   const pasteOne = () => unpasted.splice(0, 1).forEach((tile) => paste(...tile));
 
-  for (const [index, { rect, light }] of tiles.entries()) {
+  async function readBatch() {
+    await renderer.finished();
+    for (const { read, rect } of unread.splice(0)) unpasted.push([read(), rect]);
+  }
+
+  for (const { rect, light } of tiles) {
     const shader = finish(await light());
-    await passCheckpoint(renderer, shader);
+    try {
+      if (unread.length === batch) await readBatch();
+      renderer.checkpoint?.();
+    } catch (error) {
+      shader.dispose();
+      throw error;
+    }
     unread.push({ rect, read: renderer.draw(rect, shader) });
     pasteOne();
     await pause();
-    if (unread.length === BATCH || index === tiles.length - 1) {
-      await renderer.finished();
-      for (const tile of unread.splice(0)) unpasted.push([tile.read(), tile.rect]);
-    }
   }
+  await readBatch();
   for (pasteOne(); unpasted.length > 0; pasteOne()) await pause();
 }
 

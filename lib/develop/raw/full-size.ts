@@ -47,7 +47,7 @@ const ALONG_EDGES_SKSL = `
   sides = max(sides, 0.5 * saturate(1.2 - 4.0 * (steps + 1.0) / (steps.yx + 1.0)));`;
 
 /** Each colour's samples around a pixel are averaged by themselves, so softening costs no demosaic. */
-const bayer = (sensor: Sensor, side: number) => `${common(sensor)}
+const bayer = (sensor: Sensor, { isClean }: NoisePlan, side: number) => `${common(sensor)}
 float4 main(float2 at) {
   float2 cell = floor(0.5 * at);
   float2 odd = at - 0.5 - 2.0 * cell;
@@ -72,9 +72,11 @@ float4 main(float2 at) {
   float4 gain = ${sensor.gainSksl};
   float3 guide = unpack(halfSize.eval(at));
   float rise = dot(share, departure(levelsOf(means), gain, guide));
-  float4 samples = mix(float4(2.0), float4(1.0), own);
-  float variance = dot(share * share, varianceOf(guide, gain.xyw).rggb / (samples.xyxy * samples.zzww));
-  rise *= riseKept(rise, guide.g, variance, ${DETAIL_LIMIT}.0);
+  if (${!isClean}) {
+    float4 samples = mix(float4(2.0), float4(1.0), own);
+    float variance = dot(share * share, varianceOf(guide, gain.xyw).rggb / (samples.xyxy * samples.zzww));
+    rise *= riseKept(rise, guide.g, variance, ${DETAIL_LIMIT}.0);
+  }
 
   // Detail scales a colour, but a channel that has next to no light can only add to the others.
   float3 colour = guide + 0.06 * most(guide);
@@ -82,20 +84,23 @@ float4 main(float2 at) {
 }`;
 
 /** Half size is a smooth blur of these pixels, so softening is a matter of adding less to it. */
-const linearRaw = (sensor: Sensor) => `${common(sensor)}
+const linearRaw = (sensor: Sensor, { isClean }: NoisePlan) => `${common(sensor)}
 float4 main(float2 at) {
   float3 level = levelOf(tripleAt(at));
   float4 gain = ${sensor.gainSksl};
   float3 guide = unpack(halfSize.eval(at));
   float3 change = departure(level.rggb, gain, guide).xyw;
 
-  float3 variance = varianceOf(guide, gain.xyw);
   float rise = dot(change, LUMA);
   float3 brighter = guide * (rise / lumaOf(guide));
   float3 tint = change - brighter;
   // A clipped sample's colour is wrong, so it only brightens.
-  tint *= tintBelieved(tint, variance) * step(most(level), ${NEARLY_CLIPPED});
-  brighter *= riseKept(rise, guide.g, dot(variance, LUMA * LUMA), ${DETAIL_LIMIT}.0);
+  tint *= step(most(level), ${NEARLY_CLIPPED});
+  if (${!isClean}) {
+    float3 variance = varianceOf(guide, gain.xyw);
+    tint *= tintBelieved(tint, variance);
+    brighter *= riseKept(rise, guide.g, dot(variance, LUMA * LUMA), ${DETAIL_LIMIT}.0);
+  }
   return float4(guide + (tint + brighter) / (1.0 + side * (2.0 + 1.5 * side)), 1.0);
 }`;
 
@@ -139,7 +144,8 @@ export function fullSize(
     );
     const guide = await colour.region(renderer, cells);
     const guideToOwn = compose(inverse(shift(rect)), compose(half.toImage, shift(guide.rect)));
-    return renderer.makeShader(sensor.isBayer ? bayer(sensor, side) : linearRaw(sensor), {
+    const sksl = sensor.isBayer ? bayer(sensor, plan, side) : linearRaw(sensor, plan);
+    return renderer.makeShader(sksl, {
       uniforms: { ...sensor.uniforms, ...plan.uniforms, side },
       children: [
         ...sensor.tables(shift(rect)),

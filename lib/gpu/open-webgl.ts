@@ -22,14 +22,21 @@ export function openWebGl(): WebGl {
   const handle = CanvasKit.GetWebGLContext(canvas, { alpha: 0, depth: 0, stencil: 0 });
   const context = handle ? CanvasKit.MakeWebGLContext(handle) : null;
   const gl = canvas.getContext("webgl2");
-  if (!context || !gl) throw new Error("Could not start WebGL");
+  // A render target has mipmaps, which are rebuilt after every draw. Surfaces made from it have none.
+  const parent = context && CanvasKit.MakeRenderTarget(context, 1, 1);
+  if (!context || !gl || !parent) throw new Error("Could not start WebGL");
+  const format = {
+    colorType: CanvasKit.ColorType.RGBA_8888,
+    alphaType: CanvasKit.AlphaType.Premul,
+    colorSpace: CanvasKit.ColorSpace.SRGB,
+  };
   context.setResourceCacheLimitBytes(CACHE_BYTES);
 
   return {
     canvas,
     context,
     makeSurface: ({ width, height }) => {
-      const surface = !gl.isContextLost() && CanvasKit.MakeRenderTarget(context, width, height);
+      const surface = !gl.isContextLost() && parent.makeSurface({ ...format, width, height });
       if (!surface) throw new Error(`Could not make a ${width}×${height} surface`);
       return new JsiSkSurface(CanvasKit, surface);
     },
@@ -44,6 +51,7 @@ export function openWebGl(): WebGl {
     },
     isLost: () => gl.isContextLost(),
     dispose: () => {
+      parent.dispose();
       context.releaseResourcesAndAbandonContext();
       context.delete();
       CanvasKit.deleteContext(handle);

@@ -19,7 +19,7 @@ export interface Unpacker {
    * for as long as `dng` is, so regions need no alignment and may overlap. Walk a large image from
    * its top stored row down, and each band is decoded once; those below a region start with it.
    */
-  unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect, frame?: Rect): Promise<Samples>;
+  unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect, into?: Samples): Promise<Samples>;
 }
 
 /** Runs `decodeBand` on another thread. It is given one job at a time, and owns the job's buffer. */
@@ -51,8 +51,8 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   }
 
   return {
-    async unpackRegion(bytes, dng, rect, frame = rect) {
-      if (isStoredPlain(dng)) return unpackRegion(bytes, dng, rect, frame);
+    async unpackRegion(bytes, dng, rect, into) {
+      if (isStoredPlain(dng)) return unpackRegion(bytes, dng, rect, into);
       const bands = bandsUnder(dng, rect);
       const cache: BandCache = caches.get(dng) ?? new Map();
       caches.set(dng, cache);
@@ -74,12 +74,9 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
       const limit = Math.max(bands.length + ahead.length, capacity(dng));
       for (const band of cache.keys()) if (cache.size > limit) cache.delete(band);
 
-      const region = emptyRegion(dng, frame);
-      await Promise.all(
-        bands.map(async (band, index) =>
-          pasteDecoded(region, rect, dng, band, await decoding[index]),
-        ),
-      );
+      const decoded = await Promise.all(decoding);
+      const region = into ?? emptyRegion(dng, rect);
+      bands.forEach((band, index) => pasteDecoded(region, rect, dng, band, decoded[index]));
       return region;
     },
   };

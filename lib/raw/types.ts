@@ -4,7 +4,7 @@ import type { WhiteBalance } from "@/lib/model/white-balance";
 
 /** Stored samples of a rectangle, row by row with channels interleaved, before linearisation. */
 export interface Samples extends Rect {
-  /** Owns its whole buffer. */
+  /** Starts its buffer. */
   data: Uint16Array;
 }
 

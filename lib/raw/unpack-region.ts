@@ -78,12 +78,17 @@ export function pasteDecoded(
 }
 
 /**
- * Unpacks a rectangle of stored pixels on this thread, into its place in `frame`, the rest of which
- * is left at zero. Throws a UserError if they are damaged.
+ * Unpacks a rectangle of stored pixels on this thread. Given `into`, they go to their place in that,
+ * and the rest of it is left alone. Throws a UserError if they are damaged.
  */
-export function unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect, frame = rect): Samples {
+export function unpackRegion(
+  bytes: Uint8Array,
+  dng: ParsedDng,
+  rect: Rect,
+  into?: Samples,
+): Samples {
   const bands = bandsUnder(dng, rect);
-  const region = emptyRegion(dng, frame);
+  const region = into ?? emptyRegion(dng, rect);
   for (const band of bands) {
     if (isStoredPlain(dng)) pasteStored(region, rect, dng, band, bytes);
     else pasteDecoded(region, rect, dng, band, decodeBand(bandJob(bytes, dng, band), STEPS));

@@ -118,6 +118,14 @@ export function openSensor(skia: SkiaApi, unpacker: Unpacker, bytes: Uint8Array,
   const brightLevel = Math.min(...black.map((level, site) => level + NEARLY_CLIPPED / scale[site]));
   const brightValue = (levels.table?.findIndex((level) => level >= brightLevel) ?? brightLevel) - 1;
 
+  // Fresh memory for every tile would cost more than filling it does.
+  let room = new ArrayBuffer(0);
+  function roomFor(rect: Rect): Samples {
+    const length = rect.width * rect.height * channels;
+    if (room.byteLength < 2 * length) room = new ArrayBuffer(2 * length);
+    return { ...rect, data: new Uint16Array(room, 0, length) };
+  }
+
   return {
     isBayer: dng.cfa !== null,
     hasTable: levels.table !== null,
@@ -147,11 +155,14 @@ export function openSensor(skia: SkiaApi, unpacker: Unpacker, bytes: Uint8Array,
       return (linear - black[site]) * scale[site];
     },
 
-    /** `rect` may overhang the picture, which is then mirrored. `defects` are repaired too. */
+    /**
+     * `rect` may overhang the picture, which is then mirrored. `defects` are repaired too. The next
+     * read overwrites the result.
+     */
     async read(rect: Rect, defects: Rect[] = []): Promise<Samples> {
       const stored = { ...rect, x: area.x + rect.x, y: area.y + rect.y };
       const part = intersect(stored, area);
-      const samples = await unpacker.unpackRegion(bytes, dng, part, stored);
+      const samples = await unpacker.unpackRegion(bytes, dng, part, roomFor(stored));
       const rects = dng.badPixels.rects.concat(
         defects.map((defect) => transformRect(defect, shift(area))),
       );
@@ -166,7 +177,7 @@ export function openSensor(skia: SkiaApi, unpacker: Unpacker, bytes: Uint8Array,
       const pixels: Pixels = {
         width: values.length / height / 2,
         height,
-        data: new Uint8Array(values.buffer),
+        data: new Uint8Array(values.buffer, 0, values.byteLength),
       };
       return handOver(imageOf(skia, pixels), exactly);
     },

@@ -1,12 +1,26 @@
-import { useState } from "react";
+import { useEffect, useState } from "react";
 
+import { useLibrary } from "@/hooks/library/library-context";
 import { usePhotosAround } from "@/hooks/library/library-queries";
 
 export type PhotoPages = ReturnType<typeof usePhotoPages>;
 
+/** A photo that has no picture yet starts to develop while its screen is still being built. */
+function useHeadStart(photoId: string | null) {
+  const library = useLibrary();
+  useEffect(() => {
+    if (!photoId) return;
+    const leaving = new AbortController();
+    // A failure shows when the page asks for its picture.
+    void Promise.allSettled([library.render(photoId, "screen", { signal: leaving.signal })]);
+    return () => leaving.abort();
+  }, [library, photoId]);
+}
+
 /** A photo between its neighbours in the Roll. The next one is the older. */
 export function usePhotoPages(firstId: string) {
   const [{ photoId, page }, setPlace] = useState({ photoId: firstId, page: 0 });
+  useHeadStart(page === 0 ? photoId : null);
   const query = usePhotosAround(photoId);
   const around = query.data ?? [];
   const at = around.findIndex(({ photo }) => photo.id === photoId);

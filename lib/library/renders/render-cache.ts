@@ -20,6 +20,16 @@ export const uriOf = async ({ files }: Context, render: Render) =>
 export const bytesOf = async ({ files }: Context, render: Render) =>
   "path" in render ? files.read(render.path) : render.bytes;
 
+export async function findRender(
+  { files }: Context,
+  id: string,
+  revision: string,
+  size: RenderSize,
+) {
+  const path = renderPath(id, revision, size);
+  return (await files.exists(path)) ? { path } : null;
+}
+
 /** Any cached picture whose name starts that way. */
 export async function findCached({ files }: Context, id: string, size: RenderSize, start: string) {
   const folder = renderFolder(id, size);

@@ -5,7 +5,7 @@ import { bestEffort } from "@/lib/common/best-effort";
 import { type Checkpoint, createJobQueue, PRIORITY } from "@/lib/common/job-queue";
 import type { Negative } from "@/lib/develop/types";
 import type { Context } from "@/lib/library/context";
-import { LONG_EDGE, renderFolder, renderPath, type RenderSize } from "@/lib/library/paths";
+import { LONG_EDGE, renderFolder, type RenderSize } from "@/lib/library/paths";
 import { requireOriginal, requirePhoto, unedited } from "@/lib/library/photos/photo-records";
 import type { RenderHints } from "@/lib/library/photos/types";
 import { watchingForCrash } from "@/lib/library/renders/crashes";
@@ -14,6 +14,7 @@ import { createInterims } from "@/lib/library/renders/interim";
 import {
   bytesOf,
   findCached,
+  findRender,
   keepRender,
   type Render,
   uriOf,
@@ -75,8 +76,8 @@ export function createRenders(context: Context) {
   /** Makes the render of whichever edit is current when its turn comes. */
   async function make(id: string, size: RenderSize, checkpoint?: Checkpoint): Promise<Render> {
     const record = await requirePhoto(context, id);
-    const path = renderPath(id, revisionOf(record), size);
-    if (await files.exists(path)) return { path };
+    const current = await findRender(context, id, revisionOf(record), size);
+    if (current) return current;
     const { result, findings } = await watchingForCrash(context, id, () =>
       developAndLearn(record, printing(record.look, LONG_EDGE[size], { checkpoint })),
     );
@@ -95,12 +96,13 @@ export function createRenders(context: Context) {
     enqueue((checkpoint) => make(id, size, checkpoint), { key: `${id} ${size}`, priority, signal });
 
   async function render(id: string, size: RenderSize, hints: RenderHints): Promise<Render> {
-    const { signal, onInterim } = hints;
-    const revision = hints.revision ?? revisionOf(await requirePhoto(context, id));
-    const path = renderPath(id, revision, size);
-    if (await files.exists(path)) return { path };
+    const { revision, signal, onInterim } = hints;
+    const hinted = revision === undefined ? null : await findRender(context, id, revision, size);
+    if (hinted) return hinted;
 
     const record = await requirePhoto(context, id);
+    const current = await findRender(context, id, revisionOf(record), size);
+    if (current) return current;
     if (!(await files.exists(record.originalPath))) {
       // Nothing better can be made any more.
       const last = (await interim(record, size)) ?? (await interim(record, "thumbnail"));

@@ -25,6 +25,8 @@ export function decodeJpeg(
   const view = new DataView(data.buffer, data.byteOffset, data.length + 4);
   const scan = { view, tables, readEntry: steps.readEntry, samples, stride, lineLength, predictor };
   const seed = 1 << (header.precision - pointTransform - 1);
+  const isPairs = tables.length === 2 && predictor === 1;
+  const isTriples = tables.length === 3 && (predictor === 7 || predictor === 1);
   let exact = true;
 
   for (let top = 0, from = header.dataOffset; top < lines; top += restartLines) {
@@ -33,8 +35,8 @@ export function decodeJpeg(
     for (let line = top; line < Math.min(top + restartLines, lines); line++) {
       const start = target.start + line * stride;
       if (line === top) bit = steps.decodeAnyLine(scan, bit, start, seed);
-      else if (tables.length === 2 && predictor === 1) bit = steps.decodePairs(scan, bit, start);
-      else if (tables.length === 3 && predictor === 7) bit = steps.decodeTriples(scan, bit, start);
+      else if (isPairs) bit = steps.decodePairs(scan, bit, start);
+      else if (isTriples) bit = steps.decodeTriples(scan, bit, start);
       else bit = steps.decodeAnyLine(scan, bit, start, null);
       if (bit > end * 8) throw new RangeError("The data ends early");
     }

@@ -84,19 +84,21 @@ export function decodePairs(scan: Scan, bit: number, start: number): number {
   return bit;
 }
 
-/** Three components and predictor 7, as ProRAW is written. */
+/** Three components, with predictor 7 as ProRAW is written, or with predictor 1. */
 export function decodeTriples(scan: Scan, bit: number, start: number): number {
   "worklet";
   const { view, tables, samples } = scan;
   const quickA = tables[0].quick;
   const quickB = tables[1].quick;
   const quickC = tables[2].quick;
+  // Predictor 1 is the same average, with the pixel on the left in place of the one above.
+  const back = scan.predictor === 7 ? scan.stride : 3;
   let above = start - scan.stride;
   // Averaged with themselves, these predict the first pixel from the one above it.
   let a = samples[above];
   let b = samples[above + 1];
   let c = samples[above + 2];
-  for (let i = start, end = start + scan.lineLength; i < end; i += 3, above += 3) {
+  for (let i = start, end = start + scan.lineLength; i < end; i += 3, above = i - back) {
     const window = view.getInt32(bit >>> 3) << (bit & 7);
     let first = quickA[window >>> 19];
     let second = quickB[(window << first) >>> 19];

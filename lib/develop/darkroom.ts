@@ -14,7 +14,7 @@ import { type Decoding, planDecoding } from "./still/plan-decoding";
 import type { Still } from "./still/still";
 import { stillImage } from "./still/still-image";
 import type { TileRendererParts } from "./tile-renderer";
-import type { Reference } from "./tone/tone-map";
+import type { Reference } from "./tone/match-frame";
 import type { Darkroom, Source, ViewfinderFrame } from "./types";
 
 /** What differs between a phone, a browser and a script. */

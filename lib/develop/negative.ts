@@ -19,8 +19,9 @@ import type { SceneSetup } from "./scene/scene-shader";
 import { TILE, type TileRenderer } from "./tile-renderer";
 import { split, storeTiles } from "./tiles";
 import { shownByGainTable } from "./tone/gain-table-reference";
+import type { Reference } from "./tone/match-frame";
 import { METERING_EDGE, type Metering } from "./tone/metering";
-import { planTones, type Reference, type ToneMap } from "./tone/tone-map";
+import { planTones, type ToneMap } from "./tone/tone-map";
 import type { Negative } from "./types";
 import type { View } from "./view";
 

@@ -170,9 +170,13 @@ describe("fill", () => {
   });
 });
 
-test.each([true, false])(
-  "a ProfileGainTableMap stands in for the frame (little-endian: %s)",
-  async (littleEndian) => {
+test.each([
+  ["grey", true, grey(0.05), 0],
+  ["grey", false, grey(0.05), 0],
+  ["a yellow too bright for any frame", true, [0.6, 0.5, 0.06], -3],
+])(
+  "a ProfileGainTableMap stands in for the frame on %s (little-endian: %s)",
+  async (_, littleEndian, colour, gainEv) => {
     // Two tables side by side, the left lifting every tone by two stops and the right by none.
     const table = new DataView(new ArrayBuffer(64 + 4 * 4));
     [1, 2].forEach((points, axis) => table.setUint32(4 * axis, points, littleEndian));
@@ -181,17 +185,19 @@ test.each([true, false])(
     [0.3, 0.4, 0.3, 0, 0, 4, 4, 1, 1].forEach((value, at) =>
       table.setFloat32(44 + 4 * at, value, littleEndian),
     );
-    const picture = { width: WIDTH, height: HEIGHT, at: (x, y) => grey(0.05 * 2 ** shapes(x, y)) };
+    const at = (x, y) => colour.map((light) => light * 2 ** (shapes(x, y) / 2));
+    const picture = { width: WIDTH, height: HEIGHT, at };
     const write = (tags) =>
       writeTestDng(picture, { cfa: null, littleEndian, orientation: 3 }, { raw: tags }).bytes;
     const mapped = write({ 52525: [UNDEFINED, new Uint8Array(table.buffer)] });
 
-    const gains = gainsAlong(await develop(mapped), await develop(write({})), 48);
+    const plain = await develop(write({}), { gainEv });
+    const gains = gainsAlong(await develop(mapped, { gainEv }), plain, 48);
     // The file is stored upside down.
     for (const x of [16, 64, 112])
       expect(gains[x]).toBeCloseTo(Math.log2(1 + (3 * x) / WIDTH), 0.5);
     expect(
-      spread(gainsAlong(await develop(mapped, { fill: -100 }), await develop(write({})), 48)),
+      spread(gainsAlong(await develop(mapped, { gainEv, fill: -100 }), plain, 48)),
     ).toBeLessThan(0.1);
   },
 );

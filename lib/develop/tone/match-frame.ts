@@ -22,6 +22,14 @@ const EDGE_SLOPE = 0.3;
 const OTHER_COLOUR = 0.45;
 const SATURATION = [0.6, 1.6];
 
+/** The light that a picture is to match: what the viewfinder showed, before `gainEv`. */
+export interface Reference {
+  shown: Metering;
+  gainEv: number;
+  /** False for light that never went through a display's curve. */
+  isFrame: boolean;
+}
+
 /** What takes a picture to its frame, at each node of the picture's grid. */
 export interface FrameMatch {
   gainEv: GridValues;
@@ -50,8 +58,9 @@ export function matchFrame(
   picture: Metering,
   tones: Float32Array,
   grid: ToneGrid,
-  shown: Metering,
+  { shown, isFrame }: Reference,
 ): FrameMatch {
+  const colourLimit = isFrame ? COLOUR_LIMIT : Infinity;
   const { frame, likeness } = align(picture, shown);
   const seen = tonesOf(frame).map((tone) => clamp(tone, FRAME_RANGE[0], FRAME_RANGE[1]));
   const [ownColour, seenColour] = [picture, frame].map(coloursOf);
@@ -62,7 +71,7 @@ export function matchFrame(
   );
   const saturations = ownChroma.map((chroma, pixel) => {
     // Such a colour has lost some of its strongest channel, which is not a paler grade.
-    if (Math.max(...frame.light.subarray(3 * pixel, 3 * pixel + 3)) > COLOUR_LIMIT) return 1;
+    if (Math.max(...frame.light.subarray(3 * pixel, 3 * pixel + 3)) > colourLimit) return 1;
     const shared =
       ownColour[2 * pixel] * seenColour[2 * pixel] +
       ownColour[2 * pixel + 1] * seenColour[2 * pixel + 1];
@@ -71,7 +80,7 @@ export function matchFrame(
   const evidence = saturations.map((saturation, pixel) => {
     const [red, green, blue] = frame.light.subarray(3 * pixel, 3 * pixel + 3);
     // A yellow at the limit is brighter than it looks, by an unknown amount.
-    if (Math.max(red, green) > COLOUR_LIMIT && blue < 0.3 * red) return 0;
+    if (Math.max(red, green) > colourLimit && blue < 0.3 * red) return 0;
     const [x, y] = [2 * pixel, 2 * pixel + 1];
     const steepness =
       ownSlopes[x] ** 2 + ownSlopes[y] ** 2 + seenSlopes[x] ** 2 + seenSlopes[y] ** 2;

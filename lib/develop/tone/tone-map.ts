@@ -5,7 +5,7 @@ import type { Size } from "@/lib/model/geometry";
 
 import { planFill } from "./fill";
 import { exposureGap } from "./match-exposure";
-import { matchFrame } from "./match-frame";
+import { matchFrame, type Reference } from "./match-frame";
 import { luminanceOf, type Metering, MIDDLE_GREY, SRGB_LUMINANCE, tonesOf } from "./metering";
 import { eachNode, GRID, placeInGrid } from "./tone-grid";
 
@@ -28,14 +28,6 @@ export interface ToneMap {
   ranges: ToneRanges;
 }
 
-/** The light that a picture is to match: what the viewfinder showed, before `gainEv`. */
-export interface Reference {
-  shown: Metering;
-  gainEv: number;
-  /** False for light that never went through a display's curve. */
-  isFrame: boolean;
-}
-
 /** Without a reference, `ownGainEv` is the picture's gain and only fill does anything. */
 export function planTones(
   picture: Metering,
@@ -47,7 +39,7 @@ export function planTones(
   const tones = tonesOf(picture, gap);
   const grid = placeInGrid(picture, tones);
   const framed = reference
-    ? matchFrame(picture, tones, grid, reference.shown)
+    ? matchFrame(picture, tones, grid, reference)
     : { gainEv: eachNode(() => 0), saturation: eachNode(() => 1) };
   const fill = planFill(
     tones,

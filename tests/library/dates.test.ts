@@ -8,6 +8,7 @@ import { formatDay, formatMoment, setDateLocale } from "@/lib/system/dates";
 
 import { createDevice, launchFresh } from "./support/device";
 import { fakeJpeg } from "./support/fakes";
+import { importOne } from "./support/import-one";
 import { stripDesign, stripPicture } from "./support/strip";
 
 function setClock(zone, moment) {
@@ -41,7 +42,7 @@ test("dates are written for the device's locale", () => {
 
 test("an import shows and sorts by when it was taken, or else by when it came", async () => {
   const { app, device } = await launchFresh();
-  const add = (bytes) => app.library.importPhoto(device.temporary(bytes));
+  const add = (bytes) => importOne(app.library, device.temporary(bytes));
   const shot = await app.shoot();
   const old = await add(withDate(fakeJpeg({}), "2019-07-14T09:05:00"));
   const undated = await add(fakeJpeg({}));

@@ -8,6 +8,7 @@ import { withDate } from "@/lib/library/exif/write-exif";
 import { hasSamples, readSample } from "../support/samples";
 import { bytesAt, launchFresh, LOOK } from "./support/device";
 import { contentOf, fakeJpeg } from "./support/fakes";
+import { importOne } from "./support/import-one";
 import { saveStripOf, stripPicture } from "./support/strip";
 
 // This tag is newer than piexifjs.
@@ -58,7 +59,7 @@ test("an import's print has its own date and not its location; its original is u
       ],
     },
   });
-  const { id } = await app.library.importPhoto(device.temporary(source));
+  const { id } = await importOne(app.library, device.temporary(source));
 
   const exif = exifOf((await app.library.exportPhoto(id, "print")).uri);
   expect(exif.Exif[36867]).toBe("2019:07:14 09:05:00");

@@ -4,6 +4,7 @@ import { describe, expect, test } from "vitest";
 
 import { launchFresh, LOOK } from "./support/device";
 import { contentOf } from "./support/fakes";
+import { importOne } from "./support/import-one";
 import { fill } from "./support/whole-library";
 
 /** Refuses every write, deletes among them as SQLite needs a journal, while this folder is there. */
@@ -68,5 +69,5 @@ test("a file that cannot be read is not blamed on a disk that has room for it", 
   app.beforeStep = ({ kind }) => {
     if (kind === "copyIn") throw new Error("EACCES");
   };
-  await expect(app.library.importPhoto(device.temporary("x"))).rejects.toThrow("could not be read");
+  await expect(importOne(app.library, device.temporary("x"))).rejects.toThrow("could not be read");
 });

@@ -3,6 +3,7 @@ import { describe, expect, test } from "vitest";
 import { bytesAt, createDevice, LOOK, settle } from "./support/device";
 import { atEveryStep, FAULTS } from "./support/every-step";
 import { fakeJpeg, MATCH_EV } from "./support/fakes";
+import { importOne } from "./support/import-one";
 import { saveStripOf } from "./support/strip";
 
 const BALANCE = { kelvin: 3200, tint: 10 };
@@ -73,7 +74,7 @@ describe.each(Object.entries(FAULTS))("when %s", (name, fault) => {
   test("an import is whole or absent", async () => {
     await atEveryStep(fault, {
       act: (app, _, device) =>
-        app.library.importPhoto(device.temporary(fakeJpeg({ name: "picked" }))),
+        importOne(app.library, device.temporary(fakeJpeg({ name: "picked" }))),
       async check({ app, device, outcome }) {
         const [id] = await app.ids();
         if (outcome.done) expect(id).toBe(outcome.value.id);

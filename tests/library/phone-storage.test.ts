@@ -6,6 +6,7 @@ import { describe, expect, test } from "vitest";
 
 import { bytesAt, LOOK, settle } from "./support/device";
 import { contentOf, fakeJpeg } from "./support/fakes";
+import { importOne } from "./support/import-one";
 import { launch, newRoot } from "./support/phone";
 
 describe.each(["ios", "android"])("on %s", (platform) => {
@@ -79,8 +80,8 @@ describe.each(["ios", "android"])("on %s", (platform) => {
     const root = newRoot();
     const { library, leave, folders } = await launch(root, platform);
     const [copy, own] = [folders.cache, root].map((folder) => leave(folder, fakeJpeg({})));
-    await library.importPhoto(copy);
-    await library.importPhoto(own);
+    await importOne(library, copy);
+    await importOne(library, own);
     await settle();
     expect([copy, own].map((uri) => fs.existsSync(new URL(uri)))).toEqual([false, true]);
   });

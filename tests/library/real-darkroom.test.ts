@@ -5,6 +5,7 @@ import { decodePicture, nodeDarkroom } from "../support/darkroom";
 import { hasSamples, readSample } from "../support/samples";
 import { bytesAt, launchFresh, LOOK } from "./support/device";
 import { fakeFrame } from "./support/fakes";
+import { importOne } from "./support/import-one";
 import { aim, dngOf, jpegOf, redCorner, scene, undevelopableDng } from "./support/pictures";
 
 const look = { ...LOOK, grain: 0, halation: 0 };
@@ -39,7 +40,7 @@ test("an undevelopable DNG is made from its preview, turned as the DNG says", as
 
 async function expectImportedAsStandIn(bytes, why) {
   const { app, device } = await launchFresh({ darkroom: await nodeDarkroom() });
-  const photo = await app.library.importPhoto(device.temporary(bytes));
+  const photo = await importOne(app.library, device.temporary(bytes));
   expect(photo).toMatchObject({ standIn: "undeveloped", note: expect.stringMatching(why) });
   expect(Buffer.compare(device.read(`photos/${photo.id}/original.dng`), bytes)).toBe(0);
   return photo;

@@ -15,18 +15,13 @@ import type { PickedPicture } from "@/lib/storage/types";
 export function createPhotos(context: Context, renders: Renders, arrivals: Arrivals): Photos {
   const { onceStored } = arrivals;
 
-  async function importOne(uri: string) {
-    const row = await importPhoto(context, renders, uri);
-    renders.prepare(row.id);
-    context.changed();
-    return toPhoto(unedited(row));
-  }
-
   return {
-    importPhoto: importOne,
     async importPhotos(pictures, options = {}) {
       async function work({ uri }: PickedPicture) {
-        const photo = await importOne(uri);
+        const row = await importPhoto(context, renders, uri);
+        renders.prepare(row.id);
+        context.changed();
+        const photo = toPhoto(unedited(row));
         options.onImported?.(photo);
         return photo;
       }

@@ -71,7 +71,6 @@ export interface ImportOptions extends BatchOptions {
 }
 
 export interface Photos {
-  importPhoto(uri: string): Promise<Photo>;
   /** Removes the picker's copies, whether or not they were imported. */
   importPhotos(
     pictures: PickedPicture[],

@@ -2,6 +2,7 @@ import { createHash } from "node:crypto";
 
 import { LOOK, settle } from "./device";
 import { fakeJpeg } from "./fakes";
+import { importOne } from "./import-one";
 import { saveStripOf } from "./strip";
 
 export const WORDS = "A red door <b>&amp;</b>\n赤い扉 🚪";
@@ -11,7 +12,7 @@ export async function fill(app, device) {
   const { library } = app;
   const raw = await app.shoot({ zoom: 2, exposureEv: -1 });
   const plain = await app.shoot({ raw: false });
-  const picked = (await library.importPhoto(device.temporary(fakeJpeg({ name: "picked" })))).id;
+  const picked = (await importOne(library, device.temporary(fakeJpeg({ name: "picked" })))).id;
   await library.saveEdit(raw, { ...LOOK, haze: 20 });
   await library.saveEdit(raw, { ...LOOK, stockId: "mono-400", fill: 30, userSet: ["grain"] });
   await library.saveEdit(picked, { ...LOOK, grain: 5 });

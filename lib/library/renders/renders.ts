@@ -101,8 +101,10 @@ export function createRenders(context: Context) {
     if (hinted) return hinted;
 
     const record = await requirePhoto(context, id);
-    const current = await findRender(context, id, revisionOf(record), size);
-    if (current) return current;
+    if (revisionOf(record) !== revision) {
+      const current = await findRender(context, id, revisionOf(record), size);
+      if (current) return current;
+    }
     if (!(await files.exists(record.originalPath))) {
       // Nothing better can be made any more.
       const last = (await interim(record, size)) ?? (await interim(record, "thumbnail"));

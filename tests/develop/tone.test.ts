@@ -170,13 +170,16 @@ describe("fill", () => {
   });
 });
 
+const dimGrey = (x, y) => grey(0.05 * 2 ** shapes(x, y));
+const brightYellow = (x, y) => [0.6, 0.5, 0.06].map((light) => light * 2 ** (shapes(x, y) / 2));
+
 test.each([
-  ["grey", true, grey(0.05), 0],
-  ["grey", false, grey(0.05), 0],
-  ["a yellow too bright for any frame", true, [0.6, 0.5, 0.06], -3],
+  ["grey", true, dimGrey, 0],
+  ["grey", false, dimGrey, 0],
+  ["a yellow too bright for any frame", true, brightYellow, -3],
 ])(
   "a ProfileGainTableMap stands in for the frame on %s (little-endian: %s)",
-  async (_, littleEndian, colour, gainEv) => {
+  async (_, littleEndian, at, gainEv) => {
     // Two tables side by side, the left lifting every tone by two stops and the right by none.
     const table = new DataView(new ArrayBuffer(64 + 4 * 4));
     [1, 2].forEach((points, axis) => table.setUint32(4 * axis, points, littleEndian));
@@ -185,7 +188,6 @@ test.each([
     [0.3, 0.4, 0.3, 0, 0, 4, 4, 1, 1].forEach((value, at) =>
       table.setFloat32(44 + 4 * at, value, littleEndian),
     );
-    const at = (x, y) => colour.map((light) => light * 2 ** (shapes(x, y) / 2));
     const picture = { width: WIDTH, height: HEIGHT, at };
     const write = (tags) =>
       writeTestDng(picture, { cfa: null, littleEndian, orientation: 3 }, { raw: tags }).bytes;

@@ -119,15 +119,15 @@ describe("an import", () => {
   });
 
   test.each([
-    ["empty", new Uint8Array()],
-    ["not a picture", Buffer.from("hello")],
-    ["refused when opened", fakeJpeg({ refuse: "open" })],
-    ["refused when printed", fakeDng({ refuse: "print" })],
-    ["gone", null],
-  ])("that is %s is explained, with nothing kept", async (_, bytes) => {
+    ["empty", new Uint8Array(), "This file is empty"],
+    ["not a picture", Buffer.from("hello"), "not a picture that this app can read"],
+    ["refused when opened", fakeJpeg({ refuse: "open" }), "uses JPEG XL"],
+    ["refused when printed", fakeDng({ refuse: "print" }), "is damaged"],
+    ["gone", null, "could not be read"],
+  ])("that is %s is explained, with nothing kept", async (_, bytes, why) => {
     const { app, device } = await launchFresh();
     const uri = bytes ? device.temporary(bytes) : `file://${device.at("tmp/gone")}`;
-    await expect(importOne(app.library, uri)).rejects.toThrow(/^picked: (?!Something went wrong)/);
+    await expect(importOne(app.library, uri)).rejects.toThrow(why);
     expect(device.files()).toEqual([]);
     expect(await app.ids()).toEqual([]);
   });

@@ -7,9 +7,10 @@ import type { Unpacker } from "@/lib/raw/pooled-unpacker";
 
 import { createGpuJobs } from "./gpu-jobs";
 import type { LinearImage } from "./linear-image";
-import { createNegative, meteringSize, viewOf } from "./negative";
+import { createNegative, viewOf } from "./negative";
 import { loadLight } from "./picture-light";
 import { rawImage } from "./raw/raw-image";
+import { meteringSize } from "./scene-loader";
 import { type Decoding, planDecoding } from "./still/plan-decoding";
 import type { Still } from "./still/still";
 import { stillImage } from "./still/still-image";

@@ -1,7 +1,7 @@
 import type { SkImage, SkShader } from "@shopify/react-native-skia";
 
 import type { Pixels } from "@/lib/gpu/pixels";
-import type { Affine, Orientation, Rect } from "@/lib/model/geometry";
+import type { Affine, Orientation, Rect, Size } from "@/lib/model/geometry";
 import type { GainTable, Warp } from "@/lib/raw/types";
 
 import type { SceneColour } from "./scene/scene-colour";
@@ -53,12 +53,19 @@ export interface StoredResolution extends Resolution {
 }
 
 export interface Developed {
-  /** Worked out from the file each time that it is asked for. */
-  full: Resolution;
-  /** Half size, where making that is a step towards full size. The caller disposes it. */
-  half: StoredResolution | null;
+  /** Worked out from the file each time that it is asked for. A reducer gives none. */
+  full: Resolution | null;
+  /** Half size, where that is a step towards full size, or a reducer's size. The caller disposes it. */
+  reduced: StoredResolution | null;
   /** Added to all stored light, so that noise below black survives being packed. */
   pedestal: number;
+}
+
+/** A shortcut from the file to a picture that is wanted much smaller. */
+export interface Reducer {
+  /** `width` is the number of the picture's pixels along one of the result's. */
+  suits(width: number): boolean;
+  develop(renderer: TileRenderer, crop: Rect, size: Size): Promise<Developed>;
 }
 
 /** A stored picture as linear light, the way up that it was stored, in its own primaries. */
@@ -72,5 +79,6 @@ export interface LinearImage {
   colour: SceneColour;
   /** Does the work that needs all of `area`, which may overhang the picture. */
   develop(renderer: TileRenderer, area: Rect): Promise<Developed>;
+  reducer?: Reducer;
   dispose(): void;
 }

@@ -1,4 +1,3 @@
-import { imageOf } from "@/lib/gpu/pixels";
 import type { ImageEncoder } from "@/lib/gpu/types";
 import type { Framing } from "@/lib/model/framing";
 import {
@@ -12,16 +11,12 @@ import {
 
 import type { GpuJobs } from "./gpu-jobs";
 import type { LinearImage } from "./linear-image";
-import { loadLight, type PictureLight } from "./picture-light";
 import { createPreviewScene } from "./preview-scene";
 import { printView } from "./print-view";
-import type { SceneSetup } from "./scene/scene-shader";
-import { TILE, type TileRenderer } from "./tile-renderer";
+import { createSceneLoader } from "./scene-loader";
+import { TILE } from "./tile-renderer";
 import { split, storeTiles } from "./tiles";
-import { shownByGainTable } from "./tone/gain-table-reference";
 import type { Reference } from "./tone/match-frame";
-import { METERING_EDGE, type Metering } from "./tone/metering";
-import { planTones, type ToneMap } from "./tone/tone-map";
 import type { Negative } from "./types";
 import type { View } from "./view";
 
@@ -48,10 +43,6 @@ export function viewOf(
   };
 }
 
-/** The size of the copy of a view on which its broad light is judged. */
-export const meteringSize = ({ crop, orientation }: View) =>
-  fitLongEdge(orientedSize(crop, orientation), METERING_EDGE);
-
 /** `seen` is the viewfinder's frame at `meteringSize`, if there is one to match. */
 export function createNegative(
   { jobs, makeEncoder }: NegativeTools,
@@ -62,36 +53,7 @@ export function createNegative(
 ): Negative {
   const size = orientedSize(view.crop, view.orientation);
   const isDodged = seen !== null || image.gainTable !== null;
-  let light: PictureLight | undefined;
-  let toneMap: ToneMap | undefined;
-
-  const referenceFor = (picture: Metering) =>
-    seen ??
-    (image.gainTable && {
-      shown: shownByGainTable(picture, view, image.gainTable),
-      gainEv: framing.gainEv,
-      isFrame: false,
-    });
-
-  /** The caller disposes the setup's tones. */
-  async function prepare(renderer: TileRenderer, withTones: boolean) {
-    light ??= await loadLight(renderer, image, view);
-    const setup: SceneSetup = {
-      ...framing,
-      colour: image.colour,
-      pedestal: light.pedestal,
-      tones: null,
-    };
-    if (withTones) {
-      if (!toneMap) {
-        const picture = await light.meter(renderer, meteringSize(view));
-        toneMap = planTones(picture, referenceFor(picture), framing.gainEv);
-      }
-      setup.gainEv = toneMap.gainEv;
-      setup.tones = { image: imageOf(renderer.skia, toneMap.pixels), ranges: toneMap.ranges };
-    }
-    return { light, setup };
-  }
+  const scenes = createSceneLoader(image, view, framing, seen);
 
   return {
     size,
@@ -102,7 +64,9 @@ export function createNegative(
         const frame = fitLongEdge(size, longEdge ?? Infinity);
         const whole = { x: 0, y: 0, ...frame };
         const part = wanted ? confine(enclose(wanted), whole) : whole;
-        const prepared = await prepare(renderer, isDodged || look.fill > 0);
+        // Parts are asked for at one size after another, which can all share the finest light.
+        const edge = wanted ? Infinity : (longEdge ?? Infinity);
+        const prepared = await scenes.load(renderer, edge, isDodged || look.fill > 0);
         const encoder = makeEncoder(part);
         try {
           await printView(renderer, { ...prepared, view, look, frame, part }, encoder);
@@ -115,7 +79,7 @@ export function createNegative(
 
     preview: (longEdge) =>
       jobs.run(async (renderer) => {
-        const prepared = await prepare(renderer, true);
+        const prepared = await scenes.load(renderer, longEdge, true);
         const frame = fitLongEdge(size, longEdge);
         const levels = [await prepared.light.pack(renderer, frame)];
         for (
@@ -136,7 +100,7 @@ export function createNegative(
     // Work that was asked for earlier still finishes.
     dispose: () =>
       void jobs.settled().then(() => {
-        light?.dispose();
+        scenes.dispose();
         image.dispose();
       }),
   };

@@ -15,6 +15,8 @@ import { type View, viewForBlurring, viewTiles } from "./view";
 
 /** Where half size is too large for one texture, or there is none, the overview is this long. */
 const OVERVIEW_EDGE = 1440;
+/** A reducer averages before it recovers highlights, so below this it would dim small lamps. */
+const MIN_REDUCED_EDGE = 1200;
 
 export type PictureLight = Awaited<ReturnType<typeof loadLight>>;
 
@@ -35,14 +37,31 @@ async function shrink(
 }
 
 /**
+ * The `edge` of the light that a print of `longEdge` is made from, or Infinity for all of its detail.
+ * Prints so small that being shrunk twice does not soften them share the overview.
+ */
+export function edgeToLoad({ reducer }: LinearImage, { crop }: View, longEdge: number): number {
+  const edge = longEdge > OVERVIEW_EDGE / 2 ? longEdge : OVERVIEW_EDGE;
+  const width = Math.max(crop.width, crop.height) / edge;
+  return edge >= MIN_REDUCED_EDGE && reducer?.suits(width) ? edge : Infinity;
+}
+
+/**
  * Reads a file once and keeps its light, packed, in main memory. Only a print that needs more detail
  * than that has reads the file again. Nothing here belongs to one GPU context.
  */
-export async function loadLight(loader: TileRenderer, image: LinearImage, view: View) {
-  const { full, half, pedestal } = await image.develop(loader, warpSource(view.warp, view.crop));
-  const sources: Resolution[] = half ? [full, half] : [full];
-  const overview = half?.whole ? half : await shrink(loader, view, sources);
-  if (overview !== half) sources.push(overview);
+export async function loadLight(
+  loader: TileRenderer,
+  image: LinearImage,
+  view: View,
+  edge = Infinity,
+) {
+  const { full, reduced, pedestal } = await (image.reducer && edge < Infinity
+    ? image.reducer.develop(loader, view.crop, fitLongEdge(view.crop, edge))
+    : image.develop(loader, warpSource(view.warp, view.crop)));
+  const sources = [full, reduced].filter((source) => source !== null);
+  const overview = reduced?.whole ? reduced : await shrink(loader, view, sources);
+  if (overview !== reduced) sources.push(overview);
 
   const pack = (renderer: TileRenderer, frame: Size): Promise<Pixels> =>
     storeTiles(renderer, frame, viewTiles(renderer, view, frame, { sources }));

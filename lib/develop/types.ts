@@ -43,7 +43,7 @@ export interface PrintOptions {
 }
 
 /**
- * An opened picture. Everything up to 1440 pixels comes from one pass over the file. A UserError is
+ * An opened picture. A screen picture and a thumbnail share one pass over the file. A UserError is
  * always a fault of the file. Dispose it promptly: it may hold the whole picture.
  */
 export interface Negative {

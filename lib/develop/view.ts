@@ -96,7 +96,7 @@ export function viewTiles(
   const pitch = pitchOf(chosen);
   // Noise is removed from whichever has fewer pixels, the source or the frame.
   const shrinks = ratio > pitch * 1.001;
-  const source = (!shrinks && chosen.denoise?.(chosen)) || chosen;
+  const source = (!shrinks && chosen.denoise?.(chosen, { width: 1, lift })) || chosen;
   const toImage = inverse(cropToFrame(view.crop, view.orientation, frame));
   const toSource = inverse(source.toImage);
   const exactlyOnPixels = compose(toSource, toImage).every(

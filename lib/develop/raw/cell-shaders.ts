@@ -19,27 +19,42 @@ float3 withoutFringe(float3 light, float lowestGreen, float highestGreen) {
   return mix(light, light.ggg, doubt);
 }`;
 
-/**
- * Red and blue lie at opposite corners of a cell, so each is found as its difference from green,
- * along the row or the column that is smoother. That is done on square roots of light, so that a
- * bright edge does not ring in the dark beside it.
- */
-const bayer = (sensor: Sensor) => `${common(sensor)}
+/** Declares what is done with a mosaic's four levels, whether they are a cell's or a patch's. */
+export const mosaicSksl = (sensor: Sensor) => `${common(sensor)}
 uniform float rootPedestal;
 
-float4 cellAt(float x, float top) { return levelsOf(float4(pairAt(x, top), pairAt(x, top + 1.0))); }
+float3 peakOf(float4 cell) { return float3(cell.x, max(cell.y, cell.z), cell.w); }
+
+float4 deviationOf(float4 level) { return sqrt(noise.x * max(level, 0.0) + noise.y); }
 
 float4 root(float4 light) { return sqrt(max(light + rootPedestal, 0.0)); }
 
 // A hot or dead sample stands far outside its neighbours, while the other colours show nothing there.
 float4 defects(float4 cell, float4 low, float4 high, float4 gain) {
-  float4 deviation = sqrt(noise.x * max(high, 0.0) + noise.y);
+  float4 deviation = deviationOf(high);
   float4 own = max(high - low - 3.0 * deviation, 0.0) * gain;
   float4 all = max(max(high, cell) - min(low, cell) - 3.0 * deviation, 0.0) * gain;
   float4 texture = max(max(own, all.yzwx), max(all.zwxy, all.wxyz));
   float4 excess = max(cell - 1.3 * high, 2.0 * (0.7 * low - cell)) - 4.0 * deviation - 0.002;
   return step(6.0 * texture, excess * gain);
 }
+
+// \`difference\` is from green's root, along red's row and column and then blue's. \`rough\` is of rows and columns.
+float3 colourOf(float green, float4 difference, float2 rough) {
+  float centre = sqrt(max(green + rootPedestal, 1e-6));
+  float2 roughness = rough + 2.0 * deviationOf(float4(green)).x / centre + 1e-5;
+  roughness *= roughness;
+  float2 redBlue = max(centre + mix(difference.xz, difference.yw, roughness.x / (roughness.x + roughness.y)), 0.0);
+  return float3(redBlue * redBlue - rootPedestal, green).xzy;
+}`;
+
+/**
+ * Red and blue lie at opposite corners of a cell, so each is found as its difference from green,
+ * along the row or the column that is smoother. That is done on square roots of light, so that a
+ * bright edge does not ring in the dark beside it.
+ */
+const bayer = (sensor: Sensor) => `${mosaicSksl(sensor)}
+float4 cellAt(float x, float top) { return levelsOf(float4(pairAt(x, top), pairAt(x, top + 1.0))); }
 
 float4 main(float2 at) {
   float x = at.x + 1.0;
@@ -55,7 +70,6 @@ float4 main(float2 at) {
   float4 high = max(max(left, right), max(up, down));
   float4 bad = defects(cell, low, high, gain);
   cell = mix(cell, 0.25 * (left + right + up + down), bad);
-  float3 plain = mergeGreens(cell * gain);
 
   // Six samples along red's row and column, then backwards along blue's. \`own\` is the third.
   float4 c = root(cell * gain);
@@ -71,14 +85,9 @@ float4 main(float2 at) {
   float4 greenAfter = float4(r.y, d.z, l.z, u.y);
   float4 difference = 0.525 * (own - green) + 0.3625 * (after - greenBefore) + 0.1125 * (before - greenAfter);
   float4 rough = abs(greenBefore - green) + abs(2.0 * own - before - after) + 0.3 * abs(2.0 * green - greenBefore - greenAfter);
+  float3 light = colourOf(mergeGreens(cell * gain).g, difference, rough.xy + rough.zw);
 
-  float centre = sqrt(max(plain.g + rootPedestal, 1e-6));
-  float2 roughness = rough.xy + rough.zw + 2.0 * sqrt(noise.x * max(plain.g, 0.0) + noise.y) / centre + 1e-5;
-  roughness *= roughness;
-  float2 redBlue = max(centre + mix(difference.xz, difference.yw, roughness.x / (roughness.x + roughness.y)), 0.0);
-  float3 light = float3(redBlue * redBlue - rootPedestal, plain.g).xzy;
-
-  float3 peak = float3(cell.x, max(cell.y, cell.z), cell.w);
+  float3 peak = peakOf(cell);
   if (most(peak) > ${NEARLY_CLIPPED}) light = recover(light, peak, mergeGreens(gain), surroundings.eval(at));
   // One clipped green among the neighbours may be only a hot pixel.
   light = withoutFringe(light, min(min(low.y, low.z), min(cell.y, cell.z)), max(min(high.y, high.z), peak.g));

@@ -16,7 +16,7 @@ import {
   transformRect,
 } from "@/lib/model/geometry";
 
-import { REPAIRED_BELOW } from "./cell-shaders";
+import { CELL_APRON, REPAIRED_BELOW } from "./cell-shaders";
 import { FADE_LEVEL, NEARLY_CLIPPED } from "./highlights";
 import type { NoisePlan } from "./noise-plan";
 import { NOISE_SKSL } from "./noise-shaders";
@@ -131,12 +131,7 @@ export function fullSize(
   const colour = half.denoise?.(half) ?? half;
 
   async function light(renderer: TileRenderer, wanted: Rect, side: number): Promise<SkShader> {
-    // Whole cells, and one more on each side.
-    const rect = {
-      ...sensor.cellCorner(enclose(wanted, 2)),
-      width: 2 * Math.ceil(wanted.width / 2) + 6,
-      height: wanted.height + 5,
-    };
+    const rect = enclose(sensor.wholeCells(wanted), CELL_APRON);
     const cells = confine(enclose(transformRect(rect, inverse(half.toImage))), half.bounds);
     const { data, height } = await sensor.read(
       rect,

@@ -38,7 +38,7 @@ export interface NoisePlan {
   /** For the shaders that read samples. */
   uniforms: Uniforms;
   /** Null if no noise would show. */
-  smoothing(shrinking?: Shrinking): Smoothing | null;
+  smoothing(shrinking: Shrinking): Smoothing | null;
 }
 
 /** `gain` takes a level of 1 to the scene's light. */
@@ -67,7 +67,7 @@ export function planNoiseRemoval(
       // Square roots bend noise and so tint it, unless they start from far above it.
       rootPedestal: 0.01 / gain + 300 * shot + 20 * Math.sqrt(read),
     },
-    smoothing({ width, lift } = { width: 1, lift: 1 }) {
+    smoothing({ width, lift }) {
       const share = width > 1 ? FILTERED_NOISE / width ** 2 : 1;
       const shown = inShadows * Math.min(share * Math.max(lift, 1), 1);
       const rounds = ROUNDS.filter((_, index) => shown > UNSEEN_NOISE * 3 ** index);

@@ -1,8 +1,9 @@
 import type { LinearImage } from "@/lib/develop/linear-image";
 import type { SceneColour } from "@/lib/develop/scene/scene-colour";
+import type { TileRenderer } from "@/lib/develop/tile-renderer";
 import type { Source } from "@/lib/develop/types";
 import type { SkiaApi } from "@/lib/gpu/types";
-import { confine, enclose } from "@/lib/model/geometry";
+import { confine, enclose, type Rect } from "@/lib/model/geometry";
 import { diagonal, divide, multiply } from "@/lib/model/matrix";
 import type { Lighting } from "@/lib/model/white-balance";
 import { parseDng } from "@/lib/raw/parse-dng";
@@ -10,8 +11,9 @@ import type { Unpacker } from "@/lib/raw/pooled-unpacker";
 import type { Dng } from "@/lib/raw/types";
 
 import { fullSize } from "./full-size";
-import { developHalfSize } from "./half-size";
 import { planNoiseRemoval } from "./noise-plan";
+import { reduce } from "./reduce";
+import { byCells, byPatches, type Reduction, suitsPatches } from "./reductions";
 import { openSensor } from "./sensor";
 import { survey } from "./survey";
 
@@ -46,6 +48,13 @@ export function rawImage(skia: SkiaApi, unpacker: Unpacker, source: Source): Lin
   const dng = parseDng(source.bytes);
   const sensor = openSensor(skia, unpacker, source.bytes, dng);
   const { crop, orientation, warp, gainTable } = dng;
+  const around = (wanted: Rect) => confine(enclose(wanted, MARGIN), sensor.bounds);
+
+  async function developColour(renderer: TileRenderer, area: Rect, reduction: Reduction) {
+    const found = await survey(sensor, area, dng.noise);
+    const plan = planNoiseRemoval(sensor, found, 2 ** dng.baselineEv);
+    return { plan, reduced: await reduce(renderer, sensor, found, plan, reduction) };
+  }
 
   return {
     isRaw: true,
@@ -55,11 +64,18 @@ export function rawImage(skia: SkiaApi, unpacker: Unpacker, source: Source): Lin
     gainTable,
     colour: sceneColour(dng, source.lighting),
     async develop(renderer, wanted) {
-      const area = confine(enclose(wanted, MARGIN), sensor.bounds);
-      const found = await survey(sensor, area, dng.noise);
-      const plan = planNoiseRemoval(sensor, found, 2 ** dng.baselineEv);
-      const half = await developHalfSize(renderer, sensor, area, found, plan);
-      return { full: fullSize(sensor, area, half, plan), half, pedestal: plan.pedestal };
+      const area = around(wanted);
+      const { plan, reduced } = await developColour(renderer, area, byCells(sensor, area));
+      return { full: fullSize(sensor, area, reduced, plan), reduced, pedestal: plan.pedestal };
+    },
+    reducer: {
+      // A warp would resample the small picture a second time, and soften it.
+      suits: (width) => !warp && suitsPatches(sensor, width),
+      async develop(renderer, wanted, size) {
+        const patches = byPatches(sensor, wanted, size);
+        const { plan, reduced } = await developColour(renderer, around(wanted), patches);
+        return { full: null, reduced, pedestal: plan.pedestal };
+      },
     },
     dispose: sensor.dispose,
   };

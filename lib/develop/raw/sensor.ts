@@ -7,9 +7,9 @@ import type { SkiaApi } from "@/lib/gpu/types";
 import {
   type Affine,
   compose,
+  halved,
   intersect,
   inverse,
-  type Point,
   type Rect,
   shift,
   transformRect,
@@ -139,11 +139,12 @@ export function openSensor(skia: SkiaApi, unpacker: Unpacker, bytes: Uint8Array,
     gainSksl: dng.shading ? "shadedGain(shading.eval(at))" : "balance.rggb",
     uniforms: { blacks, scales, balance, shadingSpread: shading.spread, brightValue },
 
-    /** The nearest pixel at or before a point where a 2×2 cell starts. */
-    cellCorner: ({ x, y }: Point): Point => ({
-      x: x - ((x ^ red) & 1),
-      y: y - ((y ^ (red >> 1)) & 1),
-    }),
+    /** Grows a rectangle to hold all of each 2×2 cell that it touches. */
+    wholeCells({ x, y, width, height }: Rect): Rect {
+      const [left, top] = [(x ^ red) & 1, (y ^ (red >> 1)) & 1];
+      const cells = halved({ width: width + left, height: height + top });
+      return { x: x - left, y: y - top, width: 2 * cells.width, height: 2 * cells.height };
+    },
 
     /** No stored value below this is near clipping. */
     brightValue,

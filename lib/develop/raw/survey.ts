@@ -32,7 +32,7 @@ function medianGreen(values: Uint16Array) {
 /** `noise` is what the file says. Without it, noise is measured on the way. */
 export async function survey(sensor: Sensor, area: Rect, noise: Noise | null): Promise<Survey> {
   const { channels, isBayer } = sensor;
-  const { x, y } = sensor.cellCorner(area);
+  const { x, y } = sensor.wholeCells(area);
   const pitch = 2 * Math.ceil(Math.max(area.width, area.height) / (2 * MAX_POINTS_ALONG));
   const across = Math.ceil(area.width / pitch);
   // Rows of an even length fill whole texels.

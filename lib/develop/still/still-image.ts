@@ -39,7 +39,7 @@ export function stillImage(
         return rebalance(balancedFor, balance ?? balancedFor);
       },
     },
-    develop: async () => ({ full, half: null, pedestal: 0 }),
+    develop: async () => ({ full, reduced: null, pedestal: 0 }),
     dispose: still.dispose,
   };
 }

@@ -32,17 +32,19 @@ export interface Resolution {
   bounds: Rect;
   /** At least `rect`, which lies within `bounds`. Use it before asking for the next. */
   region(renderer: TileRenderer, rect: Rect): Promise<Region>;
-  /**
-   * A shortcut past packing, for light that is read only at its own pixels. It is softened by giving
-   * each neighbour `side` times a pixel's weight on both axes, and is in this resolution's coordinates.
-   */
+  /** A shortcut past packing, in its own coordinates, for light that is read only at its own pixels. */
+  unpacked?(renderer: TileRenderer, rect: Rect): Promise<SkShader>;
+  /** The same, with each neighbour given `side` times a pixel's weight on both axes. */
   softened?(renderer: TileRenderer, rect: Rect, side: number): Promise<SkShader>;
   /**
    * Set if it still has its noise, which costs less to remove from a smaller picture. `light` is this
    * resolution or one that was shrunk from it. Null if no noise would show in that.
    */
-  denoise?(light: Resolution, shrinking?: Shrinking): Resolution | null;
+  denoise?(light: Resolution, shrinking?: Shrinking): DrawnResolution | null;
 }
+
+/** A resolution that is drawn each time it is asked for. */
+export type DrawnResolution = Resolution & Required<Pick<Resolution, "unpacked">>;
 
 /** A resolution that is held in main memory. */
 export interface StoredResolution extends Resolution {

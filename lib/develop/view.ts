@@ -105,13 +105,14 @@ export function viewTiles(
   const aligned = !view.warp && exactlyOnPixels && Math.abs(ratio - pitch) < 1e-6;
   const width = Math.max(ratio / pitch, Math.min(detail / pitch, MAX_SOFTENING));
   const filter = resampleFilter({ width, aligned });
+  const shortcut = width < 1.001 ? source.unpacked : source.softened;
 
   async function resampled(rect: Rect): Promise<SkShader> {
     const covered = transformRect(warpSource(view.warp, transformRect(rect, toImage)), toSource);
-    if (aligned && filter.side !== null && source.softened) {
+    if (aligned && filter.side !== null && shortcut) {
       const own = confine(enclose(covered, -0.01), source.bounds);
       return makeShader(PLACE_SKSL, {
-        children: [await source.softened(renderer, own, filter.side)],
+        children: [await shortcut(renderer, own, filter.side)],
         place: inverse(compose(toSource, toImage)),
       });
     }
@@ -121,13 +122,9 @@ export function viewTiles(
   }
 
   const bounds = { x: 0, y: 0, ...frame };
-  const inFrame = drawnResolution(toImage, bounds, (_, rect) => resampled(rect));
+  const inFrame = drawnResolution("shrunk", toImage, bounds, (_, rect) => resampled(rect));
   const clean = source.denoise?.(inFrame, { width, lift });
-  async function light(rect: Rect): Promise<SkShader> {
-    if (!clean) return resampled(rect);
-    const region = await clean.region(renderer, rect);
-    return makeShader(UNPACK_SKSL, { children: [region.read(exactly)], place: shift(region.rect) });
-  }
+  const light = (rect: Rect) => clean?.unpacked(renderer, rect) ?? resampled(rect);
 
   const toFrame = cropToFrame(
     { x: 0, y: 0, ...orientedSize(frame, view.orientation) },

@@ -1,4 +1,5 @@
-import type { Resolution } from "@/lib/develop/linear-image";
+import { drawnResolution } from "@/lib/develop/drawn-resolution";
+import type { DrawnResolution, Resolution } from "@/lib/develop/linear-image";
 import { HALVE_SKSL } from "@/lib/develop/scene/packed-light";
 import { handOver } from "@/lib/gpu/pixels";
 import { exactly, placed } from "@/lib/gpu/shaders";
@@ -23,45 +24,39 @@ function fromEvenCorner({ x, y, width, height }: Rect): Rect {
 }
 
 /** The same light without its noise, which is removed from each region as it is asked for. */
-export function denoised(sensor: Sensor, smoothing: Smoothing, noisy: Resolution): Resolution {
+export function denoised(sensor: Sensor, smoothing: Smoothing, noisy: Resolution): DrawnResolution {
   const { toImage, bounds } = noisy;
   const uniforms = { ...sensor.uniforms, ...smoothing.uniforms };
 
-  return {
-    toImage,
-    bounds,
-    async region(renderer, rect) {
-      const { skia, makeShader, drawIntermediate } = renderer;
-      const outer = fromEvenCorner(intersect(enclose(rect, smoothing.reach), bounds));
-      const outerToImage = compose(toImage, shift(outer));
-      const region = await noisy.region(renderer, outer);
-      const toOuter = compose(inverse(shift(outer)), shift(region.rect));
-      const borrowed = [region.read((image) => placed(skia, image, NEAREST, toOuter))];
+  return drawnResolution("denoised", toImage, bounds, async (renderer, rect) => {
+    const { skia, makeShader, drawIntermediate } = renderer;
+    const outer = fromEvenCorner(intersect(enclose(rect, smoothing.reach), bounds));
+    const outerToImage = compose(toImage, shift(outer));
+    const region = await noisy.region(renderer, outer);
+    const toOuter = compose(inverse(shift(outer)), shift(region.rect));
+    const borrowed = [region.read((image) => placed(skia, image, NEAREST, toOuter))];
 
-      try {
-        const size = halved(outer);
-        const smoothed = smoothing.rounds.reduce(
-          (image, round, index) => {
-            const tables = sensor.tables(compose(outerToImage, [2, 0, 0, 0, 2, 0]));
-            const shader = makeShader(smoothSksl(sensor), {
-              uniforms: { ...uniforms, ...round },
-              children: [...tables, handOver(image, exactly)],
-            });
-            return drawIntermediate(`smoothed ${index}`, size, shader);
-          },
-          drawIntermediate("halved", size, makeShader(HALVE_SKSL, { borrowed })),
-        );
-        const refine = makeShader(refineSksl(sensor), {
-          uniforms,
-          borrowed,
-          children: [...sensor.tables(outerToImage), handOver(smoothed, exactly)],
-          place: compose(inverse(shift(rect)), shift(outer)),
-        });
-        const clean = drawIntermediate("denoised", rect, refine);
-        return { rect, read: (sample) => handOver(clean, sample) };
-      } finally {
-        borrowed[0].dispose();
-      }
-    },
-  };
+    try {
+      const size = halved(outer);
+      const smoothed = smoothing.rounds.reduce(
+        (image, round, index) => {
+          const tables = sensor.tables(compose(outerToImage, [2, 0, 0, 0, 2, 0]));
+          const shader = makeShader(smoothSksl(sensor), {
+            uniforms: { ...uniforms, ...round },
+            children: [...tables, handOver(image, exactly)],
+          });
+          return drawIntermediate(`smoothed ${index}`, size, shader);
+        },
+        drawIntermediate("halved", size, makeShader(HALVE_SKSL, { borrowed })),
+      );
+      return makeShader(refineSksl(sensor), {
+        uniforms,
+        borrowed,
+        children: [...sensor.tables(outerToImage), handOver(smoothed, exactly)],
+        place: shift(outer),
+      });
+    } finally {
+      borrowed[0].dispose();
+    }
+  });
 }

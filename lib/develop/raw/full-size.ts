@@ -152,7 +152,9 @@ export function fullSize(
   }
 
   return {
-    ...drawnResolution(shift(sensor.bounds), area, (renderer, rect) => light(renderer, rect, 0)),
+    ...drawnResolution("full size", shift(sensor.bounds), area, (renderer, rect) =>
+      light(renderer, rect, 0),
+    ),
     softened: light,
   };
 }

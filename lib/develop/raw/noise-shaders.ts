@@ -106,5 +106,5 @@ float4 main(float2 at) {
   colour -= faint * deep * (1.0 - beyond(dot(faint * faint, 1.0 / variance), colourNoiseLeft));
 
   float3 tint = noisy - colour * (lumaOf(noisy) / lumaOf(colour));
-  return pack(colour * (luma / lumaOf(colour)) + tint * tintBelieved(tint, variance));
+  return float4(max(colour * (luma / lumaOf(colour)) + tint * tintBelieved(tint, variance), 0.0), 1.0);
 }`;

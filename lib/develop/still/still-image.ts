@@ -17,7 +17,7 @@ export function stillImage(
   const { balancedFor } = lighting;
   const uniforms = displayUniforms(balancedFor, null, 0);
 
-  const full = drawnResolution(shift(bounds), bounds, async ({ makeShader }, rect) =>
+  const full = drawnResolution("full size", shift(bounds), bounds, async ({ makeShader }, rect) =>
     makeShader(DISPLAY_LIGHT_SKSL, {
       uniforms,
       children: [still.part(makeShader, rect)],

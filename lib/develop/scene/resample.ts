@@ -15,7 +15,7 @@ interface Resampling {
   width: number;
   /** Whether every new pixel is centred on a source pixel, which takes fewer taps. */
   aligned?: boolean;
-  /** Lamps keep all their light. */
+  /** Lamps keep all their light, and the slopes are steep, since a blur will hide any moiré. */
   forGlow?: boolean;
 }
 
@@ -26,7 +26,7 @@ interface Resampling {
  */
 export function resampleFilter({ width, aligned, forGlow }: Resampling) {
   const box = Math.max(1, width);
-  const slope = Math.max(1, box / 2);
+  const slope = forGlow ? Math.ceil(box + 0.5) - box : Math.max(1, box / 2);
   const reach = (box + slope) / 2;
   const span = aligned ? 2 * Math.ceil(reach - 0.01) - 1 : Math.ceil(2 * reach - 0.02);
   const pitch = Math.ceil(span / MAX_TAPS);

@@ -4,7 +4,9 @@ import type { Size } from "@/lib/model/geometry";
 /** A canvas in main memory. The browser's encoders are several times as fast as CanvasKit's. */
 export function canvasEncoder({ width, height }: Size, options: ImageEncodeOptions): ImageEncoder {
   const canvas = new OffscreenCanvas(width, height);
-  const context = canvas.getContext("2d", { alpha: false, willReadFrequently: true });
+  // An opaque canvas makes a copy of all that is pasted, and a JPEG is opaque anyway.
+  const alpha = options.type === "image/jpeg";
+  const context = canvas.getContext("2d", { alpha, willReadFrequently: true });
   if (!context) throw new Error(`Not enough memory for a ${width}×${height} picture`);
   return {
     paste: (data, at) => {

@@ -40,9 +40,11 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   const waiting: ((worker: BandWorker) => void)[] = [];
 
   async function decode(bytes: Uint8Array, dng: ParsedDng, band: Band) {
+    // Copied while the workers are busy, so that none waits for it.
+    const job = bandJob(bytes, dng, band);
     const worker = idle.pop() ?? (await new Promise<BandWorker>((take) => waiting.push(take)));
     try {
-      return await worker(bandJob(bytes, dng, band));
+      return await worker(job);
     } finally {
       const next = waiting.shift();
       if (next) next(worker);
@@ -66,7 +68,7 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
       const next = dng.layout.bands.indexOf(bands[bands.length - 1]) + 1;
       const ahead = dng.layout.bands.slice(
         next,
-        next + Math.min(workers.length, capacity(dng) / 2),
+        next + Math.min(2 * workers.length, capacity(dng) / 2),
       );
       // A failure is met by whoever asks for that band.
       void Promise.allSettled(ahead.map(start));

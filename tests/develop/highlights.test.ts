@@ -4,7 +4,7 @@ import { expect, test } from "vitest";
 import { transform } from "@/lib/model/matrix";
 import { clamp } from "@/lib/model/scale";
 import { parseDng } from "@/lib/raw/parse-dng";
-import { deltaE, lab, patchLab, pixelAt, toLinear } from "@/tests/support/colour";
+import { deltaE, lab, mean, patchLab, pixelAt, toLinear } from "@/tests/support/colour";
 import { develop } from "@/tests/support/darkroom";
 import { writeTestDng } from "@/tests/support/dng-writer";
 import { DOUBLE, RATIONAL, SHORT } from "@/tests/support/dng-writer/tiff";
@@ -114,6 +114,15 @@ test("a red lamp gets no yellow ring from a white lamp beside it", async () => {
   }
 });
 
+test("the steep glow of an amber lamp has no pale ring where green clips", async () => {
+  const glow = (x) => [1, 0.45, 0.05].map((share) => share * 2 ** (x / 10 - 1));
+  const tones = along(await develop(dngOf(80, 8, glow), { gainEv: -3 }));
+  const saturations = tones.map(([lightness, a, b]) => Math.hypot(a, b) / (lightness + 16));
+  for (const [index, saturation] of saturations.entries()) {
+    expect(saturation).toBeGreaterThan(0.9 * Math.max(...saturations.slice(index)) - 0.01);
+  }
+});
+
 test("white that clips only green stays neutral among pink things, in or out of focus", async () => {
   const between = (min, max) => fc.nat(100).map((step) => min + ((max - min) * step) / 100);
   const anyPink = fc.tuple(between(0.8, 1.2), between(0.15, 0.6), between(0.7, 1.2));
@@ -196,6 +205,24 @@ test("a reduced picture has no pink fringe around its lamps", async () => {
   const tones = along(await develop(dngOf(4000, 24, lamps), { longEdge: 1440 }));
   expect(Math.max(...tones.map(([lightness]) => lightness))).toBeCloseTo(100);
   expect(Math.max(...tones.map(([, a, b]) => Math.min(a, -b)))).toBeLessThan(4);
+});
+
+test("a pale wall against a blown sky has no violet rim, at any angle", async () => {
+  const property = fc.asyncProperty(
+    fc.integer({ min: 0, max: 23 }).map((step) => (step * Math.PI) / 12),
+    fc.integer({ min: 3, max: 8 }).map((tenths) => tenths / 10),
+    fc.integer({ min: 2, max: 8 }),
+    async (angle, wall, sky) => {
+      const above = (x, y) => (x - 12) * Math.cos(angle) + (y - 12) * Math.sin(angle) - 0.1;
+      const picture = await develop(dngOf(24, 24, (x, y) => grey(above(x, y) > 0 ? sky : wall)));
+      const rim = range(24)
+        .flatMap((y) => range(24).map((x) => [x, y]))
+        .filter(([x, y]) => Math.abs(above(x, y) + 0.5) < 1)
+        .map(([x, y]) => lab(pixelAt(picture, x, y).map(toLinear)));
+      expect(mean(rim.map(([, a, b]) => Math.hypot(a, b)))).toBeLessThan(4);
+    },
+  );
+  await fc.assert(property, { seed: 1, numRuns: 30 });
 });
 
 test("in a file that is balanced already, a bright white is not yet a lamp", async () => {

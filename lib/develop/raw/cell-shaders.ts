@@ -13,19 +13,22 @@ export const REPAIRED_BELOW = 230;
  */
 const common = (sensor: Sensor) => `${sensor.sksl}${HIGHLIGHTS_SKSL}${SAMPLES_SKSL}${NOISE_SKSL}
 
-// Where green clips beside something far darker, colour cannot be told from the clipping.
-float3 withoutFringe(float3 light, float lowestGreen, float highestGreen) {
-  float doubt = clipping(float3(highestGreen)).g * saturate(2.6 - 4.2 * lowestGreen);
+float3 peakOf(float4 cell) { return float3(cell.x, max(cell.y, cell.z), cell.w); }
+
+float4 deviationOf(float4 level) { return sqrt(noise.x * max(level, 0.0) + noise.y); }
+
+// Where green clips at an edge, colour cannot be told from the clipping. Beside something pale, only
+// red and blue have room to show the edge. \`low\` and \`high\` are each colour's levels nearby.
+float3 withoutFringe(float3 light, float highestGreen, float4 low, float4 high, float4 gain) {
+  float4 range = high - low - min(2.0 * deviationOf(high), 0.12);
+  float edge = most(peakOf(range * gain / max(high * gain, gain.y)));
+  float doubt = clipping(float3(highestGreen)).g * saturate(4.2 * edge - 1.5);
   return mix(light, light.ggg, doubt);
 }`;
 
 /** Declares what is done with a mosaic's four levels, whether they are a cell's or a patch's. */
 export const mosaicSksl = (sensor: Sensor) => `${common(sensor)}
 uniform float rootPedestal;
-
-float3 peakOf(float4 cell) { return float3(cell.x, max(cell.y, cell.z), cell.w); }
-
-float4 deviationOf(float4 level) { return sqrt(noise.x * max(level, 0.0) + noise.y); }
 
 float4 root(float4 light) { return sqrt(max(light + rootPedestal, 0.0)); }
 
@@ -90,7 +93,7 @@ float4 main(float2 at) {
   float3 peak = peakOf(cell);
   if (most(peak) > ${NEARLY_CLIPPED}) light = recover(light, peak, mergeGreens(gain), surroundings.eval(at));
   // One clipped green among the neighbours may be only a hot pixel.
-  light = withoutFringe(light, min(min(low.y, low.z), min(cell.y, cell.z)), max(min(high.y, high.z), peak.g));
+  light = withoutFringe(light, max(min(high.y, high.z), peak.g), min(low, cell), max(high, cell), gain);
   return pack(light + pedestal, 2.0 * max(max(bad.x, bad.y), max(bad.z, bad.w)));
 }`;
 
@@ -98,40 +101,41 @@ float4 main(float2 at) {
 const SIDE_WEIGHT = 0.28;
 
 /**
- * Three pixels square around the cell's first. A table is looked up once, at the root mean square of
- * the stored values, since tables rise about as the square.
+ * Declares how LinearRaw's stored values are averaged. A table is looked up once, at their root mean
+ * square, since tables rise about as the square.
  */
-const linearRaw = (sensor: Sensor) => `${common(sensor)}
+export const linearRawSksl = (sensor: Sensor) => `${common(sensor)}
 uniform float brightValue;
 
 float3 counted(float3 value) { return ${sensor.hasTable ? "value * value" : "value"}; }
+float3 meanLevel(float3 mean) { return levelOf(${sensor.hasTable ? "sqrt(mean)" : "mean"}); }`;
 
-float3 row(float x, float y, inout float3 high, inout float lowestGreen) {
+/** Three pixels square around the cell's first. */
+const linearRaw = (sensor: Sensor) => `${linearRawSksl(sensor)}
+float3 row(float x, float y, inout float3 low, inout float3 high) {
   float2 third = pairAt(x + 2.0, y);
   float2 fourth = pairAt(x + 3.0, y);
   float3 before = float3(pairAt(x, y).y, pairAt(x + 1.0, y));
   float3 own = float3(third, fourth.x);
   float3 after = float3(fourth.y, pairAt(x + 4.0, y));
+  low = min(min(low, own), min(before, after));
   high = max(max(high, own), max(before, after));
-  lowestGreen = min(min(lowestGreen, own.g), min(before.g, after.g));
   return mix(counted(own), 0.5 * (counted(before) + counted(after)), ${2 * SIDE_WEIGHT});
 }
 
 float4 main(float2 at) {
   float x = 3.0 * at.x;
   float y = 2.0 * at.y + 1.5;
-  float3 high = float3(0.0);
-  float lowestGreen = 65535.0;
-  float3 outer = row(x, y - 1.0, high, lowestGreen) + row(x, y + 1.0, high, lowestGreen);
-  float3 mean = mix(row(x, y, high, lowestGreen), 0.5 * outer, ${2 * SIDE_WEIGHT});
-  float3 level = levelOf(${sensor.hasTable ? "sqrt(mean)" : "mean"});
+  float3 low = float3(1e6), high = float3(0.0);
+  float3 outer = row(x, y - 1.0, low, high) + row(x, y + 1.0, low, high);
+  float3 level = meanLevel(mix(row(x, y, low, high), 0.5 * outer, ${2 * SIDE_WEIGHT}));
   float3 gain = mergeGreens(${sensor.gainSksl});
 
   float3 light = level * gain;
   if (most(high) > brightValue) {
     float3 peak = levelOf(high);
     light = recover(light, peak, gain, surroundings.eval(at));
-    light = withoutFringe(light, levelOf(float3(lowestGreen)).g, peak.g);
+    light = withoutFringe(light, peak.g, levelOf(low).rggb, peak.rggb, gain.rggb);
   }
   return pack(light + pedestal);
 }`;

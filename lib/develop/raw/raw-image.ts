@@ -70,7 +70,7 @@ export function rawImage(skia: SkiaApi, unpacker: Unpacker, source: Source): Lin
     },
     reducer: {
       // A warp would resample the small picture a second time, and soften it.
-      suits: (width) => !warp && suitsPatches(sensor, width),
+      suits: (width) => !warp && suitsPatches(width),
       async develop(renderer, wanted, size) {
         const patches = byPatches(sensor, wanted, size);
         const { plan, reduced } = await developColour(renderer, around(wanted), patches);

@@ -14,7 +14,7 @@ import {
 } from "@/lib/model/geometry";
 
 import { CELL_APRON, cellSksl } from "./cell-shaders";
-import { patchSksl } from "./patch-shader";
+import { patchSksl } from "./patch-shaders";
 import type { Sensor } from "./sensor";
 
 /** A shader that makes a smaller picture from a RAW's samples, and where it reads them. */
@@ -28,11 +28,12 @@ export interface Reduction {
   inputsOf(tile: Rect): { samples: Rect; shaderToImage: Affine };
 }
 
-/** LinearRaw's samples take three times the memory, so its tiles are smaller. */
-const LINEAR_RAW_TILE = 512;
 /** Narrower patches cost more than half size and shrinking that. Wider ones make too long a shader. */
 const MIN_PATCH_WIDTH = 2.5;
 const MAX_PATCH_WIDTH = 6.5;
+
+/** In the picture's pixels. LinearRaw's take three times the memory, so its tiles are smaller. */
+const readAtOnce = ({ isBayer }: Sensor) => (isBayer ? 2 * TILE : TILE);
 
 /** One pixel for each 2×2 cell that `area` touches. */
 export function byCells(sensor: Sensor, area: Rect): Reduction {
@@ -43,7 +44,7 @@ export function byCells(sensor: Sensor, area: Rect): Reduction {
   return {
     size: halved(cells),
     toImage,
-    tileSide: sensor.isBayer ? TILE : LINEAR_RAW_TILE,
+    tileSide: readAtOnce(sensor) / 2,
     sksl: cellSksl(sensor),
     inputsOf: (tile) => ({
       samples: enclose(transformRect(tile, toCorners), CELL_APRON),
@@ -53,21 +54,22 @@ export function byCells(sensor: Sensor, area: Rect): Reduction {
 }
 
 /** `width` is the number of samples along one pixel of the result. */
-export const suitsPatches = ({ isBayer }: Sensor, width: number) =>
-  isBayer && width >= MIN_PATCH_WIDTH && width <= MAX_PATCH_WIDTH;
+export const suitsPatches = (width: number) => width >= MIN_PATCH_WIDTH && width <= MAX_PATCH_WIDTH;
 
 /** Exactly `crop`, at a `size` that suits patches. */
 export function byPatches(sensor: Sensor, crop: Rect, size: Size): Reduction {
   const toImage = inverse(cropToFrame(crop, 1, size));
   const width = Math.max(crop.width, crop.height) / Math.max(size.width, size.height);
-  // A sample stands for a whole cell, so it also counts in a pixel that it lies just outside of.
-  const reach = width / 2 + 1;
+  // A mosaic's sample stands for a whole cell, so it also counts in a pixel that it lies just outside of.
+  // LinearRaw's filter slopes as gently as it can without reading more pixels.
+  const slope = sensor.isBayer ? 2 : Math.ceil(width + 1) - width;
+  const reach = (width + slope) / 2;
   return {
     size,
     toImage,
-    tileSide: Math.floor((2 * TILE) / width),
+    tileSide: Math.floor(readAtOnce(sensor) / width),
     sksl: patchSksl(sensor, reach),
-    uniforms: { reach },
+    uniforms: { reach, slope },
     inputsOf(tile) {
       // Samples are read in pairs, some of them beyond the reach.
       const samples = sensor.wholeCells(enclose(transformRect(tile, toImage), reach + 3));

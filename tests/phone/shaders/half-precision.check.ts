@@ -51,6 +51,7 @@ function pngOf({ width, height, at }) {
 }
 
 const PHONE = { bits: 12, blackRepeat: [2, 2], baselineEv: 1, shading: ["bayerMaps"] };
+const PRO_RAW = { cfa: null, linearization: true, shading: [] };
 const dngOf = (picture, features, faults) =>
   writeTestDng(picture, { ...PHONE, ...features }, faults).bytes;
 
@@ -67,13 +68,10 @@ const FILES = {
   "a Bayer DNG": () => ({ file: dngOf(ramps(SMALL)) }),
   "a noisy DNG as wide as a sensor": () => noisy(WIDE, WIDE.width),
   "a noisy DNG at half size": () => noisy(FRAME, 200),
+  "a noisy DNG at the screen's size": () => noisy(WIDE, 1440),
+  "a ProRAW at the screen's size": () => ({ file: dngOf(ramps(WIDE), PRO_RAW), longEdge: 1440 }),
   "a ProRAW with a warp": () => ({
-    file: dngOf(ramps(SMALL), {
-      cfa: null,
-      linearization: true,
-      shading: [],
-      cosmeticOpcodes: true,
-    }),
+    file: dngOf(ramps(SMALL), { ...PRO_RAW, cosmeticOpcodes: true }),
   }),
   "a DNG with its frame": () => ({ file: dngOf(ramps(SMALL)), frame: pngOf(ramps(SMALL, 2)) }),
   "a finished picture": () => ({ file: pngOf(ramps(SMALL)) }),

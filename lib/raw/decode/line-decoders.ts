@@ -105,8 +105,10 @@ export function decodeTriples(scan: Scan, bit: number, start: number): number {
     let third = quickC[(window << (first + second)) >>> 19];
     let bits = (first + second + third) & 127;
     if (bits > 25) {
-      first = scan.readEntry(view, bit, tables[0]);
-      second = scan.readEntry(view, bit + (first & 127), tables[1]);
+      if (((first + second) & 127) > 25) {
+        first = scan.readEntry(view, bit, tables[0]);
+        second = scan.readEntry(view, bit + (first & 127), tables[1]);
+      }
       third = scan.readEntry(view, bit + ((first + second) & 127), tables[2]);
       bits = (first + second + third) & 127;
     }

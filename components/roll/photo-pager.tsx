@@ -5,15 +5,20 @@ import Animated from "react-native-reanimated";
 
 import type { PhotoPages } from "@/hooks/roll/use-photo-pages";
 import { useSwipe } from "@/hooks/roll/use-swipe";
+import { useAfterDelay } from "@/hooks/ui/use-after-delay";
 import { useMeasuredSize } from "@/hooks/ui/use-measured-size";
 import { FITTED, isEnlarged } from "@/lib/model/zoom";
 
 import { PhotoPage } from "./photo-page";
 
+/** Nobody swipes while the screen is opening, and building the neighbours would hold it up. */
+const OPENING_MS = 300;
+
 /** Fills its parent with a photo. Its two neighbours wait beside it, loaded, for a swipe. */
 export function PhotoPager({ pages }: { pages: PhotoPages }) {
   const { page, previous, data: current, next, turn } = pages;
   const [{ width }, onLayout] = useMeasuredSize();
+  const hasOpened = useAfterDelay(true, OPENING_MS);
   const [zoom, setZoom] = useState(FITTED);
   const [zoomedPage, setZoomedPage] = useState(page);
   if (zoomedPage !== page) {
@@ -41,7 +46,8 @@ export function PhotoPager({ pages }: { pages: PhotoPages }) {
         <Animated.View style={[StyleSheet.absoluteFill, style]}>
           {[previous, current, next].map(
             (shown, index) =>
-              shown && (
+              shown &&
+              (hasOpened || shown === current) && (
                 <View
                   key={shown.photo.id}
                   aria-hidden={shown !== current}

@@ -12,7 +12,7 @@ const savePhotosPermission =
 const config: ExpoConfig = {
   name: "Film Camera Diary",
   slug: "film-camera-diary",
-  version: "0.2.0",
+  version: "0.2.1",
   orientation: "portrait",
   userInterfaceStyle: "dark",
   backgroundColor: palette.ground,

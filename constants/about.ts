@@ -1,5 +1,5 @@
 export const APP_NAME = "Film Camera Diary";
-export const APP_VERSION = "0.2.0";
+export const APP_VERSION = "0.2.1";
 
 export const PRIVACY_STATEMENT = [
   {

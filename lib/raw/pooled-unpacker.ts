@@ -22,7 +22,7 @@ export interface Unpacker {
   unpackRegion(bytes: Uint8Array, dng: ParsedDng, rect: Rect, into?: Samples): Promise<Samples>;
 }
 
-/** Runs `decodeBand` on another thread. It is given one job at a time, and owns the job's buffer. */
+/** Runs `decodeBand` on another thread. It does its jobs in turn, and owns their buffers. */
 export type BandWorker = (job: BandJob) => Promise<ArrayBuffer | null>;
 
 type BandCache = Map<Band, Promise<ArrayBuffer | null>>;
@@ -36,19 +36,20 @@ const capacity = ({ layout, channels }: ParsedDng) =>
 
 export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   const caches = new WeakMap<ParsedDng, BandCache>();
-  const idle = [...workers];
+  // Each has room for a second job, so that it does not stand idle while this thread is busy.
+  const free = [...workers, ...workers];
   const waiting: ((worker: BandWorker) => void)[] = [];
 
   async function decode(bytes: Uint8Array, dng: ParsedDng, band: Band) {
     // Copied while the workers are busy, so that none waits for it.
     const job = bandJob(bytes, dng, band);
-    const worker = idle.pop() ?? (await new Promise<BandWorker>((take) => waiting.push(take)));
+    const worker = free.shift() ?? (await new Promise<BandWorker>((take) => waiting.push(take)));
     try {
       return await worker(job);
     } finally {
       const next = waiting.shift();
       if (next) next(worker);
-      else idle.push(worker);
+      else free.push(worker);
     }
   }
 

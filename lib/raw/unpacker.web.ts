@@ -10,22 +10,34 @@ function workerSource(): string {
     const steps = { ${steps.join(", ")} };
     const decode = ${decodeBand};
     onmessage = ({ data }) => {
-      const samples = decode(data, steps);
-      postMessage(samples, samples ? [samples] : []);
+      try {
+        const samples = decode(data, steps);
+        postMessage(samples, samples ? [samples] : []);
+      } catch (error) {
+        postMessage(error);
+      }
+      // An idle worker collects no garbage.
+      data.buffer.transfer(0);
     };`;
 }
 
+type Answer = ArrayBuffer | null | Error;
+
 function startWorker(url: string): BandWorker {
   const worker = new Worker(url);
+  const waiting: ((answer: Answer) => void)[] = [];
+  worker.onmessage = ({ data }: MessageEvent<Answer>) => waiting.shift()?.(data);
   // A worker that fails while it starts would never answer a job.
-  let startError: Error | null = null;
-  worker.onerror = () => (startError = new Error("The unpacking worker did not start"));
+  let failure: Error | null = null;
+  worker.onerror = ({ message }) => {
+    failure = new Error(`The unpacking worker failed: ${message}`);
+    for (const answer of waiting.splice(0)) answer(failure);
+  };
   return (job) =>
     new Promise((resolve, reject) => {
-      if (startError) return reject(startError);
-      worker.onmessage = ({ data }: MessageEvent<ArrayBuffer | null>) => resolve(data);
-      worker.onerror = ({ message }) => reject(new Error(`Unpacking failed: ${message}`));
+      if (failure) return reject(failure);
       worker.postMessage(job, [job.buffer]);
+      waiting.push((answer) => (answer instanceof Error ? reject(answer) : resolve(answer)));
     });
 }
 

@@ -28,12 +28,14 @@ export interface Reduction {
   inputsOf(tile: Rect): { samples: Rect; shaderToImage: Affine };
 }
 
+/**
+ * The side of what is read for one tile. LinearRaw's pixels take three times the memory, which is
+ * scarcest on the way to an export.
+ */
+const READ_SIDE = { mosaic: 2 * TILE, linearRawCells: TILE, linearRawPatches: 1.5 * TILE };
 /** Narrower patches cost more than half size and shrinking that. Wider ones make too long a shader. */
 const MIN_PATCH_WIDTH = 2.5;
 const MAX_PATCH_WIDTH = 6.5;
-
-/** In the picture's pixels. LinearRaw's take three times the memory, so its tiles are smaller. */
-const readAtOnce = ({ isBayer }: Sensor) => (isBayer ? 2 * TILE : TILE);
 
 /** One pixel for each 2×2 cell that `area` touches. */
 export function byCells(sensor: Sensor, area: Rect): Reduction {
@@ -44,7 +46,7 @@ export function byCells(sensor: Sensor, area: Rect): Reduction {
   return {
     size: halved(cells),
     toImage,
-    tileSide: readAtOnce(sensor) / 2,
+    tileSide: (sensor.isBayer ? READ_SIDE.mosaic : READ_SIDE.linearRawCells) / 2,
     sksl: cellSksl(sensor),
     inputsOf: (tile) => ({
       samples: enclose(transformRect(tile, toCorners), CELL_APRON),
@@ -67,7 +69,7 @@ export function byPatches(sensor: Sensor, crop: Rect, size: Size): Reduction {
   return {
     size,
     toImage,
-    tileSide: Math.floor(readAtOnce(sensor) / width),
+    tileSide: Math.floor((sensor.isBayer ? READ_SIDE.mosaic : READ_SIDE.linearRawPatches) / width),
     sksl: patchSksl(sensor, reach),
     uniforms: { reach, slope },
     inputsOf(tile) {

@@ -68,7 +68,7 @@ const FILES = {
   "a Bayer DNG": () => ({ file: dngOf(ramps(SMALL)) }),
   "a noisy DNG as wide as a sensor": () => noisy(WIDE, WIDE.width),
   "a noisy DNG at half size": () => noisy(FRAME, 200),
-  "a noisy DNG at the screen's size": () => noisy(WIDE, 1440),
+  "a Bayer DNG at the screen's size": () => ({ file: dngOf(ramps(WIDE)), longEdge: 1440 }),
   "a ProRAW at the screen's size": () => ({ file: dngOf(ramps(WIDE), PRO_RAW), longEdge: 1440 }),
   "a ProRAW with a warp": () => ({
     file: dngOf(ramps(SMALL), { ...PRO_RAW, cosmeticOpcodes: true }),

@@ -15,7 +15,7 @@ import { planNoiseRemoval } from "./noise-plan";
 import { reduce } from "./reduce";
 import { byCells, byPatches, type Reduction, suitsPatches } from "./reductions";
 import { openSensor } from "./sensor";
-import { survey } from "./survey";
+import { survey, type Survey } from "./survey";
 
 /** Pixels around the crop that filters can read. */
 const MARGIN = 8;
@@ -49,9 +49,13 @@ export function rawImage(skia: SkiaApi, unpacker: Unpacker, source: Source): Lin
   const sensor = openSensor(skia, unpacker, source.bytes, dng);
   const { crop, orientation, warp, gainTable } = dng;
   const around = (wanted: Rect) => confine(enclose(wanted, MARGIN), sensor.bounds);
+  // Every size of an area shares its survey, which is a whole pass over the file.
+  const surveys = new Map<string, Survey>();
 
   async function developColour(renderer: TileRenderer, area: Rect, reduction: Reduction) {
-    const found = await survey(sensor, area, dng.noise);
+    const key = JSON.stringify(area);
+    const found = surveys.get(key) ?? (await survey(sensor, area, dng.noise));
+    surveys.set(key, found);
     const plan = planNoiseRemoval(sensor, found, 2 ** dng.baselineEv);
     return { plan, reduced: await reduce(renderer, sensor, found, plan, reduction) };
   }

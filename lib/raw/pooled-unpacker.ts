@@ -38,14 +38,13 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
   const caches = new WeakMap<ParsedDng, BandCache>();
   // Each has room for a second job, so that it does not stand idle while this thread is busy.
   const free = [...workers, ...workers];
+  const jobsAtOnce = free.length;
   const waiting: ((worker: BandWorker) => void)[] = [];
 
   async function decode(bytes: Uint8Array, dng: ParsedDng, band: Band) {
-    // Copied while the workers are busy, so that none waits for it.
-    const job = bandJob(bytes, dng, band);
     const worker = free.shift() ?? (await new Promise<BandWorker>((take) => waiting.push(take)));
     try {
-      return await worker(job);
+      return await worker(bandJob(bytes, dng, band));
     } finally {
       const next = waiting.shift();
       if (next) next(worker);
@@ -67,10 +66,7 @@ export function pooledUnpacker(workers: BandWorker[]): Unpacker {
       };
       const decoding = bands.map(start);
       const next = dng.layout.bands.indexOf(bands[bands.length - 1]) + 1;
-      const ahead = dng.layout.bands.slice(
-        next,
-        next + Math.min(2 * workers.length, capacity(dng) / 2),
-      );
+      const ahead = dng.layout.bands.slice(next, next + Math.min(jobsAtOnce, capacity(dng) / 2));
       // A failure is met by whoever asks for that band.
       void Promise.allSettled(ahead.map(start));
       // Drops the bands used longest ago.

@@ -43,6 +43,9 @@ export interface Resolution {
   denoise?(light: Resolution, shrinking?: Shrinking): DrawnResolution | null;
 }
 
+/** Pixels of the full-size picture along one of its own. */
+export const pitchOf = ({ toImage }: Resolution) => Math.max(toImage[0], toImage[4]);
+
 /** A resolution that is drawn each time it is asked for. */
 export type DrawnResolution = Resolution & Required<Pick<Resolution, "unpacked">>;
 

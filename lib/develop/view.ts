@@ -18,7 +18,13 @@ import {
 import type { Warp } from "@/lib/raw/types";
 
 import { drawnResolution } from "./drawn-resolution";
-import { MAX_LIFT, type Region, type Resolution, type StoredResolution } from "./linear-image";
+import {
+  MAX_LIFT,
+  pitchOf,
+  type Region,
+  type Resolution,
+  type StoredResolution,
+} from "./linear-image";
 import { UNPACK_SKSL } from "./scene/packed-light";
 import { resampleFilter } from "./scene/resample";
 import { warpFilter, warpSource } from "./scene/warp";
@@ -43,8 +49,6 @@ const MAX_SOFTENING = 4;
 const PLACE_SKSL = `
 uniform shader light;
 float4 main(float2 at) { return light.eval(at); }`;
-
-const pitchOf = ({ toImage }: Resolution) => Math.max(toImage[0], toImage[4]);
 
 /** Pixels of the full-size picture to one of the frame. */
 function reduction({ crop, orientation }: View, frame: Size): number {

@@ -1,3 +1,5 @@
+import { pixelsWithin } from "@/lib/develop/scene/resample";
+
 import { linearRawSksl, mosaicSksl } from "./cell-shaders";
 import { NEARLY_CLIPPED } from "./highlights";
 import type { Sensor } from "./sensor";
@@ -44,7 +46,7 @@ const pair = (row: number, column: number) => `pair${row}x${column}`;
 
 /** Each colour is averaged by itself, and the four means are then treated as one cell. */
 function bayer(sensor: Sensor, reach: number): string {
-  const rows = upTo(Math.ceil(2 * reach - 0.02));
+  const rows = upTo(pixelsWithin(reach));
   const columns = upTo((rows.length >> 1) + 1);
   const eachRow = (line: (row: number) => string) => rows.map(line).join("\n  ");
   const eachColumn = (part: (column: number) => string, join = " ") => columns.map(part).join(join);
@@ -103,7 +105,7 @@ float4 main(float2 at) {
 
 /** Each texel's column is taken by itself, so that its values are sorted into pixels only once. */
 function linearRaw(sensor: Sensor, reach: number): string {
-  const pixels = upTo(Math.ceil(2 * reach - 0.02));
+  const pixels = upTo(pixelsWithin(reach));
   const columns = upTo(((3 * pixels.length) >> 1) + 1);
   const eachPixel = (part: (pixel: number) => string, join = "\n  ") => pixels.map(part).join(join);
   const column = (

@@ -1,6 +1,6 @@
 import type { SkShader } from "@shopify/react-native-skia";
 
-import type { StoredResolution } from "@/lib/develop/linear-image";
+import { pitchOf, type StoredResolution } from "@/lib/develop/linear-image";
 import { storedResolution } from "@/lib/develop/stored-resolution";
 import type { TileRenderer } from "@/lib/develop/tile-renderer";
 import { split, storeTiles } from "@/lib/develop/tiles";
@@ -46,9 +46,10 @@ export async function reduce(
   const pixels = await storeTiles(renderer, size, tiles, (packed) => packed).finally(() =>
     surroundings.dispose(),
   );
-  const cellsAlong = Math.max(toImage[0], toImage[4]) / 2;
+  const stored = storedResolution(renderer.skia, pixels, toImage);
+  const cellsAlong = pitchOf(stored) / 2;
   return {
-    ...storedResolution(renderer.skia, pixels, toImage),
+    ...stored,
     denoise(light, { width, lift } = { width: 1, lift: 1 }) {
       const smoothing = plan.smoothing({ width: width * cellsAlong, lift });
       return smoothing && denoised(sensor, smoothing, light);

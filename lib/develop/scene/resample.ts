@@ -19,6 +19,9 @@ interface Resampling {
   forGlow?: boolean;
 }
 
+/** The most pixels in a line that count in a filter of that reach, wherever it is centred. */
+export const pixelsWithin = (reach: number) => Math.ceil(2 * reach - 0.02);
+
 /**
  * Averages packed light in linear light. The filter is a box with sloping sides: a detail keeps its
  * energy wherever it falls, and the slopes hold down moiré. The shader's coordinates are those of
@@ -28,7 +31,7 @@ export function resampleFilter({ width, aligned, forGlow }: Resampling) {
   const box = Math.max(1, width);
   const slope = forGlow ? Math.ceil(box + 0.5) - box : Math.max(1, box / 2);
   const reach = (box + slope) / 2;
-  const span = aligned ? 2 * Math.ceil(reach - 0.01) - 1 : Math.ceil(2 * reach - 0.02);
+  const span = aligned ? 2 * Math.ceil(reach - 0.01) - 1 : pixelsWithin(reach);
   const pitch = Math.ceil(span / MAX_TAPS);
   const sksl = span === 1 ? UNPACK_SKSL : resampleSksl(Math.ceil(span / pitch), pitch);
   /** Where it reaches no further than the next pixels, their weight against the middle one's. */
